@@ -108,9 +108,14 @@ export const chatProblems = defineProblems({
     en: "Only a group can change who it is for. Start a new chat.",
     de: "Nur in einer Gruppe lässt sich ändern, für wen sie ist. Beginne einen neuen Chat.",
   },
+  partnerGone: {
+    status: 409,
+    en: "This person has left the event, and gets no more messages.",
+    de: "Diese Person hat die Veranstaltung verlassen und erhält keine Nachrichten mehr.",
+  },
   notYourGroup: {
     status: 403,
-    en: "Only the person who started a group can remove others from it.",
-    de: "Nur wer eine Gruppe gegründet hat, kann andere daraus entfernen.",
+    en: "Only the person who started a group, or took it over, can remove others from it.",
+    de: "Nur wer eine Gruppe gegründet oder übernommen hat, kann andere daraus entfernen.",
   },
 });

@@ -106,6 +106,27 @@ test("a removed member is out of their groups, also after a second invitation", 
   expect(memberIds).toEqual([mia.userId, sam.userId].sort());
 });
 
+test("a group passes to someone in it when its starter leaves it or the event", async () => {
+  const starter = await invite("staff");
+  const [left, orphaned] = [
+    await startChat(starter, "group", sam),
+    await startChat(starter, "group", sam),
+  ];
+  await starter.put(`/conversations/${left.id}`, { memberIds: [sam.userId] });
+  await admin.delete(`/members/${starter.userId}`);
+  for (const { id } of [left, orphaned])
+    expect(await statusOf(sam, "DELETE", `/conversations/${id}`)).toBe(200);
+});
+
+test("a direct chat with someone who has left stays readable, and takes no more", async () => {
+  const leaver = await invite("staff");
+  const chat = await startChat(mia, "direct", leaver);
+  await say(mia, chat, "See you");
+  await admin.delete(`/members/${leaver.userId}`);
+  await expect(say(mia, chat, "Hello?")).rejects.toThrow("partnerGone");
+  expect(textsIn(await mia.get("/messages"), chat)).toEqual(["See you"]);
+});
+
 test("a direct chat is a fixed pair of members", async () => {
   const create = (...memberIds) =>
     statusOf(mia, "POST", "/conversations", { kind: "direct", memberIds });

@@ -1,4 +1,9 @@
-import { CHAT_EVENTS, MENTIONED_COLLECTIONS, type Mention } from "@festival/core/chat/collections";
+import {
+  CHAT_EVENTS,
+  chatProblems,
+  MENTIONED_COLLECTIONS,
+  type Mention,
+} from "@festival/core/chat/collections";
 import { id } from "@festival/core/fields";
 import { pick } from "@festival/core/lists";
 import { problems } from "@festival/core/problem";
@@ -44,8 +49,11 @@ function confirmReceipt(work: Work, message: Message) {
 export const messageHooks: RowHooks<Message> = {
   async beforeSave(work, { row, previous }) {
     if (previous) return undefined;
+    const circle = circleOf(await work.get("conversations", row.conversationId));
+    const pair = circle.kind === "direct" ? circle.memberIds : [];
+    if ((await work.findMany("members", pair)).size < pair.length) throw chatProblems.partnerGone();
     return {
-      circle: circleOf(await work.get("conversations", row.conversationId)),
+      circle,
       mentions: await visibleMentions(work, row.mentions),
       sequence: work.event.version + 1,
       pending: false,

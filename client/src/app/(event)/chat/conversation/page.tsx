@@ -1,17 +1,20 @@
 import { canWrite } from "@festival/core/access/permissions";
 import { circleId, directCircle, isInCircle, type Circle } from "@festival/core/chat/circle";
-import type { Mention } from "@festival/core/chat/collections";
+import { chatProblems, type Mention } from "@festival/core/chat/collections";
 import { inThreadOrder } from "@festival/core/chat/threads";
 import type { Edit } from "@festival/core/rows/edits";
 import { useMemo, useState } from "react";
+import Banner from "@/components/Banner";
+import BorderedGroup from "@/components/BorderedGroup";
 import EmptyState from "@/components/EmptyState";
 import IconButton from "@/components/IconButton";
 import Page from "@/components/Page";
 import { useEvent } from "@/contexts/EventContext";
 import { useMarkAsRead } from "@/lib/chat/readMarks";
+import { describeError } from "@/lib/feedback";
 import { useT } from "@/lib/i18n";
 import { go, useParams } from "@/lib/navigation";
-import { useRow, useRows } from "@/lib/sync/rows";
+import { useReplica, useRow, useRows } from "@/lib/sync/rows";
 import { useChatTitle } from "../components/useChatTitle";
 import ChatInfoSheet from "./components/ChatInfoSheet";
 import Composer from "./components/Composer";
@@ -25,6 +28,11 @@ function Conversation({ id, circle }: { id: string; circle: Circle }) {
   const titleOf = useChatTitle();
   const saved = useRow("conversations", id);
   const messages = useRows("messages");
+  const isPartnerGone = useReplica(
+    (replica) =>
+      circle.kind === "direct" &&
+      circle.memberIds.some((userId) => !replica.row("members", userId)),
+  );
   const [showsInfo, setShowsInfo] = useState(false);
   const thread = useMemo(
     () => inThreadOrder(messages.filter((message) => message.conversationId === id)),
@@ -53,7 +61,13 @@ function Conversation({ id, circle }: { id: string; circle: Circle }) {
       }
     >
       <MessageList thread={thread} namesSenders={circle.kind !== "direct"} />
-      {canWrite(viewer, "chat") && <Composer conversationId={id} circle={circle} onSend={send} />}
+      {isPartnerGone ? (
+        <BorderedGroup>
+          <Banner kind="info" message={describeError(chatProblems.partnerGone())} />
+        </BorderedGroup>
+      ) : (
+        canWrite(viewer, "chat") && <Composer conversationId={id} circle={circle} onSend={send} />
+      )}
       {showsInfo && saved && <ChatInfoSheet chat={saved} onClose={() => setShowsInfo(false)} />}
     </Page>
   );
