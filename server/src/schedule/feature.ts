@@ -2,8 +2,10 @@ import { canRead } from "@festival/core/access/permissions";
 import { conflictsIn } from "@festival/core/schedule/conflicts";
 import { scheduleFrom } from "@festival/core/schedule/schedule";
 import type { Feature } from "../feature";
+import { onlyRowOf } from "../rows/onlyRow";
 
 export const scheduleFeature: Feature = {
+  hooks: { "room-settings": onlyRowOf("room-settings") },
   routes(routes) {
     routes.read(
       "GET",

@@ -174,3 +174,13 @@ test("undo does not overwrite what someone else has changed since", async () => 
   await expect(device.undo()).rejects.toMatchObject({ code: "changedSince" });
   expect(device.rows("bookings")[0].partySize).toBe(7);
 });
+
+test.each([
+  ["room-settings", "beforeMin"],
+  ["shuttle-settings", "boardingMin"],
+])("an event has one row of %s, whatever id it is given", async (collection, field) => {
+  const { admin } = await createFestival(server);
+  await admin.post(`/${collection}`, { id: admin.eventId, [field]: 10 });
+  await admin.post(`/${collection}`, { [field]: 20 });
+  expect(await admin.get(`/${collection}`)).toMatchObject([{ [field]: 20 }]);
+});

@@ -4,6 +4,7 @@ import { holdsVehicle, isDeclinable, isOpenRide } from "@festival/core/shuttles/
 import { withdraw } from "@festival/core/shuttles/status";
 import type { Feature } from "../feature";
 import { assertUnused } from "../rows/links";
+import { onlyRowOf } from "../rows/onlyRow";
 import { SIDE_EFFECT, type Work } from "../rows/work";
 import { BY_RULE, runCommand } from "./commands";
 
@@ -55,12 +56,7 @@ export const fleetHooks: Feature["hooks"] = {
     },
   },
 
-  "shuttle-settings": {
-    async afterSave(work, { row }) {
-      for (const other of await work.list("shuttle-settings"))
-        if (other.id !== row.id) await work.remove("shuttle-settings", other.id);
-    },
-  },
+  "shuttle-settings": onlyRowOf("shuttle-settings"),
 
   acts: {
     async afterSave(work, { row, previous }) {
