@@ -7,6 +7,8 @@ import { api } from "@/lib/api";
 import { deviceStore } from "@/lib/device/store";
 import { go } from "@/lib/navigation";
 import { toServerOrigin } from "@/lib/serverAddress";
+import { useSession } from "@/lib/session";
+import { restoreSession, signOut } from "@/lib/signIn";
 import { openEvent } from "@/lib/sync/service";
 import {
   answerCalls,
@@ -115,6 +117,26 @@ test("a screen follows the socket, and an offline edit is shown and queued", asy
   expect(await queuedRequests()).toEqual([
     { method: "PUT", path: `/members/${sam.id}`, body: { phone: "+49 30 23125001" } },
   ]);
+});
+
+test("whoever is typing in a form is told when its row is deleted", async () => {
+  const task = rowOf("tasks", { scope: "global", title: "Tape cables", creatorId: USER.id });
+  await launchSignedIn({ rows: { tasks: [task] } });
+  act(() => go("tasks", { tab: "global" }));
+  await press(/^Tape cables/);
+  await type("Title", "Tape all cables");
+  await receiveRows({}, { tasks: [{ id: task.id, version: 1000 }] });
+  expect(await screen.findByText(/closed before your changes were saved/)).toBeOnTheScreen();
+});
+
+test("after sign-out the phone still knows its server, also when it starts again", async () => {
+  await launchSignedIn();
+  await act(signOut);
+  await screen.findByText(SERVER);
+  act(() => useSession.setState({ phase: "starting", lastServer: undefined }));
+  await act(restoreSession);
+  expect(await screen.findByText(SERVER)).toBeOnTheScreen();
+  expect(screen.getByLabelText("E-mail address")).toHaveDisplayValue("");
 });
 
 test("calls that meet a 401 share one refresh", async () => {

@@ -31,14 +31,12 @@ export function notify(message: string, action?: ToastAction): void {
   });
 }
 
-export function notifyError(error: unknown, action?: ToastAction): void {
-  Toast.show({
-    type: "fault",
-    text1: describeError(error),
-    props: { action },
-    visibilityTime: LONG_TOAST_MS,
-  });
+export function warn(message: string, action?: ToastAction): void {
+  Toast.show({ type: "fault", text1: message, props: { action }, visibilityTime: LONG_TOAST_MS });
 }
+
+export const notifyError = (error: unknown, action?: ToastAction) =>
+  warn(describeError(error), action);
 
 /** Runs what a control does. A failure is shown, with Retry where that can help. */
 export async function attempt(action: () => unknown): Promise<void> {

@@ -17,6 +17,8 @@ export interface Account {
 interface Session {
   phase: "starting" | "signedOut" | "signedIn";
   account?: Account;
+  /** Where the last user signed out, so that the next need not type it. */
+  lastServer?: string;
 }
 
 export const useSession = create<Session>(() => ({ phase: "starting" }));

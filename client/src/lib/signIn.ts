@@ -19,7 +19,9 @@ export async function restoreSession(): Promise<void> {
     account &&
     credentials?.server === account.server &&
     claimsOf(credentials).userId === account.user.id;
-  useSession.setState({ phase: matches ? "signedIn" : "signedOut" });
+  const lastServer =
+    account?.server ?? ((await deviceStore.getValue("lastServer")) as string | undefined);
+  useSession.setState({ phase: matches ? "signedIn" : "signedOut", lastServer });
 }
 
 export const describeServer = (server: string) =>
@@ -71,14 +73,16 @@ export async function enter(server: string, tokens: Tokens): Promise<void> {
 /** Returns to sign-in. With `keepData`, the same user finds their unsent edits again. */
 export async function endSession({ keepData = false } = {}): Promise<void> {
   const credentials = await readCredentials();
+  const lastServer = useSession.getState().account?.server ?? credentials?.server;
   stopSync();
   await vault.clear();
   useSession.setState(keepData ? { phase: "starting" } : { phase: "starting", account: undefined });
   try {
     announceAccountChange();
     if (!keepData) await forgetEverything();
+    if (lastServer) await deviceStore.setValue("lastServer", lastServer);
   } finally {
-    useSession.setState({ phase: "signedOut" });
+    useSession.setState({ phase: "signedOut", lastServer });
   }
   if (!credentials) return;
   // Offline, the server's session runs out by itself; the device no longer has its tokens.

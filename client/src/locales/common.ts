@@ -1,4 +1,8 @@
 export const common = {
+  formGone: {
+    en: "“{{title}}” closed before your changes were saved. Someone may have deleted the entry.",
+    de: "„{{title}}“ wurde geschlossen, bevor deine Änderungen gespeichert waren. Vielleicht hat jemand den Eintrag gelöscht.",
+  },
   formerMember: { en: "Former member", de: "Ehemaliges Mitglied" },
   product: { en: "Festival Production", de: "Festival Production" },
   add: { en: "Add", de: "Hinzufügen" },

@@ -1,8 +1,8 @@
-import type { ReactNode } from "react";
+import { useEffect, useEffectEvent, useRef, type ReactNode } from "react";
 import { useFormState, type FieldValues, type UseFormReturn } from "react-hook-form";
 import Sheet from "@/components/Sheet";
 import SubmitButton from "@/components/SubmitButton";
-import { confirm } from "@/lib/feedback";
+import { confirm, warn } from "@/lib/feedback";
 import { useT } from "@/lib/i18n";
 import { useSubmit } from "@/lib/submit";
 
@@ -27,10 +27,24 @@ export default function FormSheet<Input extends FieldValues, Output>({
 }: Props<Input, Output>) {
   const t = useT();
   const { isDirty } = useFormState({ control: form.control });
-  const submission = useSubmit(
-    form,
-    async (values) => (await onSubmit(values)) !== false && onClose(),
-  );
+  const isLeaving = useRef(false);
+  const submission = useSubmit(form, async (values) => {
+    let isSaved = false;
+    // Saving may itself take the sheet off the screen.
+    isLeaving.current = true;
+    try {
+      isSaved = (await onSubmit(values)) !== false;
+    } finally {
+      isLeaving.current = isSaved;
+    }
+    if (isSaved) onClose();
+  });
+
+  // A sheet goes with its row, which someone else may delete or hide at any time.
+  const reportLoss = useEffectEvent(() => {
+    if (isDirty && !isLeaving.current) warn(t("common.formGone", { title }));
+  });
+  useEffect(() => () => reportLoss(), []);
 
   async function close() {
     const question = {
@@ -39,7 +53,8 @@ export default function FormSheet<Input extends FieldValues, Output>({
       cancelLabel: t("common.keepEditing"),
       danger: true,
     };
-    if (!isDirty || (await confirm(question))) onClose();
+    isLeaving.current = !isDirty || (await confirm(question));
+    if (isLeaving.current) onClose();
   }
 
   return (

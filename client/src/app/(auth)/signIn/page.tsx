@@ -21,8 +21,8 @@ export default function SignInPage() {
   const t = useT();
   const colors = useColors();
   const language = useLanguage();
-  const previous = useSession((session) => session.account);
-  const [server, setServer] = useState(FIXED_SERVER ?? previous?.server);
+  const { account: previous, lastServer } = useSession();
+  const [server, setServer] = useState(FIXED_SERVER ?? lastServer);
   const [email, setEmail] = useState(previous?.user.email ?? "");
   const [isCodeSent, setCodeSent] = useState(false);
   const changeServer = (next: string | undefined) => {
