@@ -43,3 +43,18 @@ export function pick<Value extends object, Key extends keyof Value>(
 export function sameValue(a: unknown, b: unknown): boolean {
   return a === b || (typeof a === "object" && JSON.stringify(a) === JSON.stringify(b));
 }
+
+/** Rows and their lists are never changed in place, so what follows from one is worked out once. */
+export function oncePer<Key extends object, Value>(derive: (key: Key) => Value) {
+  const known = new WeakMap<Key, Value>();
+  return (key: Key): Value => {
+    let value = known.get(key);
+    if (value === undefined) known.set(key, (value = derive(key)));
+    return value;
+  };
+}
+
+export const byId = oncePer(
+  <Row extends { id: string }>(rows: readonly Row[]): ReadonlyMap<string, Row> =>
+    new Map(rows.map((row) => [row.id, row])),
+);

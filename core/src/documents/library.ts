@@ -1,4 +1,5 @@
 import type { Role } from "../access/permissions";
+import { byId } from "../lists";
 import type { Row } from "../rows/registry";
 import { chainOf } from "./folders";
 import { addedRoles, CHOOSABLE_ROLES, commonRoles } from "./visibility";
@@ -21,12 +22,11 @@ export interface Place {
 
 /** Looks places up by folder id; null is the top. */
 export function placesOf(folders: readonly Folder[]): (folderId?: string | null) => Place {
-  const byId = new Map(folders.map((folder) => [folder.id, folder]));
   const known = new Map<string | null, Place>();
   return (folderId = null) => {
     let place = known.get(folderId);
     if (!place) {
-      const chain = chainOf(byId, folderId);
+      const chain = chainOf(byId(folders), folderId);
       const limit = commonRoles(...chain.map((folder) => folder.visibleRoles));
       const path = chain.map(({ name }) => name).join(" / ");
       known.set(folderId, (place = { chain, path, limit }));

@@ -1,11 +1,10 @@
-import { groupBy } from "../lists";
+import { groupBy, oncePer } from "../lists";
 import { MINUTE } from "../time/zone";
 import { clashesAmong, clashesBetween, type Claim } from "./clashes";
 import {
   heldSpanOf,
   isBooking,
   isSlot,
-  oncePer,
   resourceIdOf,
   spanOf,
   type Booking,

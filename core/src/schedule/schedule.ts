@@ -1,4 +1,4 @@
-import { groupBy } from "../lists";
+import { byId, groupBy, oncePer } from "../lists";
 import type { Row } from "../rows/registry";
 import { compareNames } from "../search";
 import type { RowSource } from "../sync/replica";
@@ -15,16 +15,6 @@ export type Entry = Slot | Booking;
 export const isSlot = (entry: Entry): entry is Slot => "stageId" in entry;
 export const isBooking = (entry: Entry): entry is Booking => !isSlot(entry);
 export const resourceIdOf = (entry: Entry) => (isSlot(entry) ? entry.stageId : entry.resourceId);
-
-/** Rows and their lists are never changed in place, so what follows from one is worked out once. */
-export function oncePer<Key extends object, Value>(derive: (key: Key) => Value) {
-  const known = new WeakMap<Key, Value>();
-  return (key: Key): Value => {
-    let value = known.get(key);
-    if (value === undefined) known.set(key, (value = derive(key)));
-    return value;
-  };
-}
 
 export const spanOf = oncePer((entry: { start: string; end: string }): Span => ({
   start: Date.parse(entry.start),
@@ -49,22 +39,17 @@ const compareResources = (a: Resource, b: Resource) =>
   compareNames(a.area, b.area) ||
   compareNames(a.name, b.name);
 
-const mapOf = <Item extends { id: string }>(items: readonly Item[]) =>
-  new Map(items.map((item) => [item.id, item]));
-
 function indexOf<Item extends Entry>(entries: readonly Item[]) {
   const onResource = groupBy(entries, resourceIdOf);
   const ofAct = groupBy(entries, (entry) => entry.actId);
-  return { byId: mapOf(entries), onResource, ofAct };
+  return { onResource, ofAct };
 }
 
-const indexActs = oncePer(mapOf<Act>);
 const indexSlots = oncePer(indexOf<Slot>);
 const indexBookings = oncePer(indexOf<Booking>);
-const indexResources = oncePer((resources: readonly Resource[]) => ({
-  byId: mapOf(resources),
-  sorted: [...resources].sort(compareResources),
-}));
+const sortResources = oncePer((resources: readonly Resource[]): readonly Resource[] =>
+  [...resources].sort(compareResources),
+);
 const inOrder = oncePer((entries: readonly Entry[]) => [...entries].sort(byStart));
 const NONE: never[] = [];
 const ordered = <Item extends Entry>(entries: Item[] = NONE): readonly Item[] =>
@@ -79,18 +64,19 @@ export interface ScheduleRows {
 
 /** Look-ups over an event's rows. Slots and bookings come in order of their start. */
 export function scheduleFrom(rows: ScheduleRows) {
-  const acts = indexActs(rows.acts);
-  const resources = indexResources(rows.resources);
+  const acts = byId(rows.acts);
+  const resources = byId(rows.resources);
   const slots = indexSlots(rows.slots);
   const bookings = indexBookings(rows.bookings);
   const act = (id: string | null | undefined) => acts.get(id ?? "");
   return {
     rows,
     /** By kind, area and name. */
-    resources: resources.sorted as readonly Resource[],
+    resources: sortResources(rows.resources),
     act,
-    resource: (id: string | null | undefined) => resources.byId.get(id ?? ""),
-    entry: (id: string): Entry | undefined => slots.byId.get(id) ?? bookings.byId.get(id),
+    resource: (id: string | null | undefined) => resources.get(id ?? ""),
+    entry: (id: string): Entry | undefined =>
+      byId(rows.slots).get(id) ?? byId(rows.bookings).get(id),
     slotsOn: (stageId: string) => ordered(slots.onResource.get(stageId)),
     slotsOf: (actId: string) => ordered(slots.ofAct.get(actId)),
     bookingsOn: (resourceId: string) => ordered(bookings.onResource.get(resourceId)),

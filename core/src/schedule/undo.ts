@@ -89,7 +89,7 @@ export class UndoHistory {
   }
 
   private rowOf({ collection, id }: IdEdit) {
-    return this.editor.source.byId(collection).get(id) as AnyRow | undefined;
+    return this.editor.source.row(collection, id) as AnyRow | undefined;
   }
 
   private current(id: string): string {

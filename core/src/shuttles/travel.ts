@@ -1,3 +1,4 @@
+import { byId } from "../lists";
 import type { Row } from "../rows/registry";
 import { foldForSearch } from "../search";
 import type { Span } from "../time/days";
@@ -63,7 +64,6 @@ function estimateMinutes(from: Place | undefined, to: Place | undefined): number
 export function travelFor({ places, travelTimes, settings }: TravelRows) {
   const { boardingMin, defaultTravelMin } =
     settings[0] ?? shuttleCollections["shuttle-settings"].storedSchema.parse({});
-  const byId = new Map(places.map((place) => [place.id, place]));
   const byName = new Map(places.map((place) => [foldForSearch(place.name), place.id]));
   const entered = new Map(travelTimes.map((row) => [row.fromPlaceId + row.toPlaceId, row.minutes]));
 
@@ -80,7 +80,7 @@ export function travelFor({ places, travelTimes, settings }: TravelRows) {
     if (fromKey === toKey) return { minutes: 0, source: "same" };
     const given = entered.get(fromKey + toKey) ?? entered.get(toKey + fromKey);
     if (given !== undefined) return { minutes: given, source: "entered" };
-    const estimate = estimateMinutes(byId.get(fromKey), byId.get(toKey));
+    const estimate = estimateMinutes(byId(places).get(fromKey), byId(places).get(toKey));
     return estimate === undefined
       ? { minutes: defaultTravelMin, source: "default" }
       : { minutes: estimate, source: "estimated" };
@@ -94,7 +94,7 @@ export function travelFor({ places, travelTimes, settings }: TravelRows) {
     boardingMin,
     defaultTravelMin,
     keyOf,
-    placeOf: (stop: Stop) => byId.get(keyOf(stop)),
+    placeOf: (stop: Stop) => byId(places).get(keyOf(stop)),
     between,
     legOf,
     heldMinutes,

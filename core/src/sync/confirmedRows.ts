@@ -12,18 +12,20 @@ export class ConfirmedRows {
   private readonly tables = new Map<CollectionName, Map<string, AnyRow>>();
   /** Removals ahead of the cursor, so that a slow pull cannot bring a row back. */
   private readonly removedAt = new Map<string, number>();
+  /** The collections that nobody has asked for yet. */
+  private unread: Snapshot["lists"];
 
-  constructor(snapshot: Pick<Snapshot, "position" | "rows">) {
-    this.position = snapshot.position;
-    for (const [name, rows] of entriesOf(snapshot.rows)) {
-      const table = this.table(name);
-      for (const row of rows) table.set(row.id, row);
-    }
+  constructor({ position, lists }: Pick<Snapshot, "position" | "lists">) {
+    this.position = position;
+    this.unread = { ...lists };
   }
 
   table(name: CollectionName): Map<string, AnyRow> {
     let table = this.tables.get(name);
-    if (!table) this.tables.set(name, (table = new Map()));
+    if (table) return table;
+    this.tables.set(name, (table = new Map()));
+    for (const row of JSON.parse(this.unread[name] ?? "[]") as AnyRow[]) table.set(row.id, row);
+    delete this.unread[name];
     return table;
   }
 
@@ -33,6 +35,7 @@ export class ConfirmedRows {
     if (!placement) return new Set();
     const touched = new Set(placement.wipe ? this.tables.keys() : []);
     if (placement.wipe) {
+      this.unread = {};
       this.tables.clear();
       this.removedAt.clear();
     }

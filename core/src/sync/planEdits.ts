@@ -119,7 +119,7 @@ export function planEdits(
     if (action === "create") step = planCreate(edit, author);
     else {
       const before =
-        planned.get(collection + id) ?? (source.byId(collection).get(id) as AnyRow | undefined);
+        planned.get(collection + id) ?? (source.row(collection, id) as AnyRow | undefined);
       if (!before) throw problems.notFound();
       step =
         action === "update"

@@ -1,12 +1,20 @@
+import { byId } from "../lists";
 import type { AnyRow } from "../rows/collection";
 import { collectionOf, type CollectionName, type Row } from "../rows/registry";
 import { ConfirmedRows } from "./confirmedRows";
 import type { ClockReading, OutboxEntry, Snapshot, Update } from "./storage";
 
-/** Read access to an event's rows. Lists and maps keep their identity until they change. */
+/** Read access to an event's rows. Each result keeps its identity until its collection changes. */
 export interface RowSource {
   rows<Name extends CollectionName>(name: Name): readonly Row<Name>[];
-  byId<Name extends CollectionName>(name: Name): ReadonlyMap<string, Row<Name>>;
+  row<Name extends CollectionName>(name: Name, id: string): Row<Name> | undefined;
+}
+
+interface View {
+  /** Each row that the outbox touches, as it will be; undefined where it is deleted. */
+  pending: Map<string, AnyRow | undefined>;
+  /** Made when asked for, so that editing and reading single rows costs the same at any size. */
+  rows?: AnyRow[];
 }
 
 /** An event's local copy: confirmed rows with the pending edits laid over them. */
@@ -14,7 +22,7 @@ export class Replica implements RowSource {
   outbox: readonly OutboxEntry[];
   clock: ClockReading | undefined;
   private readonly confirmed: ConfirmedRows;
-  private readonly views = new Map<CollectionName, { byId: Map<string, AnyRow>; rows: AnyRow[] }>();
+  private readonly views = new Map<CollectionName, View>();
   private readonly listeners = new Set<() => void>();
 
   constructor(snapshot: Snapshot) {
@@ -28,11 +36,16 @@ export class Replica implements RowSource {
   }
 
   rows<Name extends CollectionName>(name: Name) {
-    return this.view(name).rows as unknown as readonly Row<Name>[];
+    const view = this.view(name);
+    return (view.rows ??= this.list(name, view.pending)) as unknown as readonly Row<Name>[];
+  }
+
+  row<Name extends CollectionName>(name: Name, id: string) {
+    return this.shown(name, id, this.view(name).pending) as Row<Name> | undefined;
   }
 
   byId<Name extends CollectionName>(name: Name) {
-    return this.view(name).byId as unknown as ReadonlyMap<string, Row<Name>>;
+    return byId(this.rows(name));
   }
 
   /** The row as the server last sent it, without pending edits. */
@@ -60,29 +73,39 @@ export class Replica implements RowSource {
     for (const listener of this.listeners) listener();
   }
 
-  private view(name: CollectionName) {
+  private view(name: CollectionName): View {
     let view = this.views.get(name);
-    if (!view) {
-      const byId = this.overlay(name);
-      this.views.set(name, (view = { byId, rows: [...byId.values()] }));
-    }
+    if (!view) this.views.set(name, (view = { pending: this.pendingRows(name) }));
     return view;
   }
 
-  private overlay(name: CollectionName): Map<string, AnyRow> {
-    const table = new Map(this.confirmed.table(name));
+  private pendingRows(name: CollectionName): View["pending"] {
+    const pending: View["pending"] = new Map();
     for (const entry of this.outbox) {
       if (entry.refusal) continue;
       for (const { collection, action, id, values } of entry.effects) {
         if (collection !== name) continue;
-        const row = table.get(id);
-        if (action === "delete") table.delete(id);
-        else if (action === "update" && row) table.set(id, { ...row, ...values });
+        const row = this.shown(name, id, pending);
+        if (action === "delete") pending.set(id, undefined);
+        else if (action === "update" && row) pending.set(id, { ...row, ...values });
         // The socket may confirm a create before its answer arrives.
         else if (action === "create" && (!row || collectionOf(name).upsert))
-          table.set(id, { ...values, version: row?.version ?? 0 } as AnyRow);
+          pending.set(id, { ...values, version: row?.version ?? 0 } as AnyRow);
       }
     }
-    return table;
+    return pending;
+  }
+
+  private shown(name: CollectionName, id: string, pending: View["pending"]) {
+    return pending.has(id) ? pending.get(id) : this.confirmed.table(name).get(id);
+  }
+
+  private list(name: CollectionName, pending: View["pending"]): AnyRow[] {
+    const table = this.confirmed.table(name);
+    const confirmed = [...table.values()];
+    if (pending.size === 0) return confirmed;
+    const edited = confirmed.map((row) => (pending.has(row.id) ? pending.get(row.id) : row));
+    const created = [...pending].filter(([id]) => !table.has(id)).map(([, row]) => row);
+    return [...edited, ...created].filter((row) => row !== undefined);
   }
 }

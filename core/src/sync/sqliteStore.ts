@@ -143,8 +143,8 @@ export async function openSqliteStore(sql: SqlConnection): Promise<DeviceStore> 
         return {
           position: (await read("position", eventId)) as Position | undefined,
           clock: (await read("clock", eventId)) as ClockReading | undefined,
-          rows: Object.fromEntries(
-            tables.map(({ collection, list }) => [collection, JSON.parse(`[${list}]`)]),
+          lists: Object.fromEntries(
+            tables.map(({ collection, list }) => [collection, `[${list}]`]),
           ),
           outbox: outbox.map(({ entry }) => JSON.parse(entry) as OutboxEntry),
         };

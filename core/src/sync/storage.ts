@@ -1,5 +1,4 @@
 import type { Wording } from "../language";
-import type { AnyRow } from "../rows/collection";
 import type { AnyEdit } from "../rows/edits";
 import type { CollectionName } from "../rows/registry";
 import { fromCursor, type Changes, type Position, type Pull } from "./protocol";
@@ -43,7 +42,8 @@ export interface Update {
 export interface Snapshot {
   position?: Position;
   clock?: ClockReading;
-  rows: { [Name in CollectionName]?: AnyRow[] };
+  /** Each collection as a JSON array, so that only those in use are parsed. */
+  lists: { [Name in CollectionName]?: string };
   outbox: OutboxEntry[];
 }
 

@@ -2,7 +2,7 @@ import { folderName } from "@festival/core/documents/collections";
 import { assertFitsUnder, namesInPath } from "@festival/core/documents/folders";
 import { folderAudience, type Folder } from "@festival/core/documents/library";
 import { addedRoles, commonRoles, isShownTo } from "@festival/core/documents/visibility";
-import { sameValue } from "@festival/core/lists";
+import { byId, sameValue } from "@festival/core/lists";
 import { canSee } from "@festival/core/rows/visibility";
 import { parseInput } from "@festival/core/validation";
 import { z } from "zod";
@@ -12,8 +12,7 @@ import type { Work } from "../rows/work";
 import { logAccess } from "./log";
 import { assertMayPin, limitIn, settleFolder } from "./rights";
 
-export const foldersById = async (reader: Reader) =>
-  new Map((await reader.list("folders")).map((folder) => [folder.id, folder]));
+export const foldersById = async (reader: Reader) => byId(await reader.list("folders"));
 
 /** The folder at a path, made if missing. One that is hidden from the writer counts as missing. */
 export async function ensurePath(work: Work, path: string): Promise<string | null> {

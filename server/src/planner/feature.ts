@@ -1,3 +1,4 @@
+import { byId } from "@festival/core/lists";
 import {
   offersSchema,
   planProblems,
@@ -18,8 +19,6 @@ import { runWorker } from "../workers/runWorker";
 import type { PlanJob } from "./planner.worker";
 
 const LIMITS = { timeoutMs: 60_000, memoryMb: 512 };
-
-const byId = <Row extends { id: string }>(rows: Row[]) => new Map(rows.map((row) => [row.id, row]));
 
 async function rowsToPlanWith(reader: Reader) {
   reader.require(canDispatch);

@@ -1,4 +1,5 @@
 import { randomUUID } from "node:crypto";
+import { byId } from "@festival/core/lists";
 import { problems } from "@festival/core/problem";
 import { canDispatch } from "@festival/core/shuttles/collections";
 import { Desk } from "@festival/core/shuttles/desk";
@@ -17,8 +18,6 @@ interface Named {
 
 const present = (ids: readonly (string | null | undefined)[]) =>
   ids.filter((id) => typeof id === "string");
-
-const byId = (rides: Ride[]) => new Map(rides.map((ride) => [ride.id, ride]));
 
 async function openDesk(work: Work, ride: Ride, { vehicleIds = [], driverId }: Named) {
   const parentId = ride.parentId ?? ride.id;

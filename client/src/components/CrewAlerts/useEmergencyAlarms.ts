@@ -1,3 +1,4 @@
+import { joinFacts } from "@festival/core/facts";
 import {
   awaitingAcknowledgement,
   planAcknowledgement,
@@ -73,7 +74,7 @@ export function useEmergencyAlarms(): void {
       id,
       title,
       body,
-      origin: [event.name, nameOf(authorId), format.dayTime(postedAt)].join(" · "),
+      origin: joinFacts(event.name, nameOf(authorId), format.dayTime(postedAt)),
     });
     const alarms = [
       ...due.map((post): Alarm => ({

@@ -1,3 +1,4 @@
+import { joinFacts } from "@festival/core/facts";
 import type { Span } from "@festival/core/time/days";
 import { LANE_PADDING, LEVEL_HEIGHT } from "@festival/core/timeline/layout";
 import { StyleSheet, View } from "react-native";
@@ -39,13 +40,11 @@ export function DraftCaption({ draft, laneLabel }: { draft: Draft; laneLabel: st
   return (
     <View role="status" testID="draft" style={[styles.caption, { backgroundColor: fill }]}>
       <AppText variant="label" numberOfLines={3} style={{ color: text }}>
-        {[
+        {joinFacts(
           format.span(draft.placement.start, draft.placement.end),
           laneLabel,
           draft.verdict?.message,
-        ]
-          .filter(Boolean)
-          .join(" · ")}
+        )}
       </AppText>
     </View>
   );

@@ -1,10 +1,10 @@
 import { useMemo, useRef } from "react";
 import { Gesture, PointerType } from "react-native-gesture-handler";
 import { useSharedValue } from "react-native-reanimated";
+import { LONG_PRESS_MS } from "@/constants/layout";
 import type { Editor, Point } from "./useDraft";
 import type { Viewport } from "./useViewport";
 
-const LONG_PRESS_MS = 350;
 const CLICK_AFTER_DRAG_MS = 150;
 
 /** A finger pans and pinches, and edits after a long press. A mouse edits at once. */
@@ -24,7 +24,6 @@ export function useGestures(viewport: Viewport, editor: Editor) {
     };
 
     const pan = Gesture.Pan()
-      .withTestId("timeline-pan")
       .minDistance(6)
       .averageTouches(true)
       // Touching a moving view stops it.
@@ -37,7 +36,6 @@ export function useGestures(viewport: Viewport, editor: Editor) {
       });
 
     const pinch = Gesture.Pinch()
-      .withTestId("timeline-pinch")
       .onStart(() => isPinching.set(true))
       // A browser's `focalX` counts from the window's edge; touches count from the view's everywhere.
       .onTouchesMove(({ allTouches }) =>
@@ -46,7 +44,6 @@ export function useGestures(viewport: Viewport, editor: Editor) {
       .onChange(({ scaleChange }) => zoomBy(scaleChange, pinchMiddle.get()));
 
     const hold = Gesture.Pan()
-      .withTestId("timeline-hold")
       .runOnJS(true)
       .maxPointers(1)
       .activateAfterLongPress(LONG_PRESS_MS)

@@ -13,7 +13,7 @@ const NOTHING_READ: ReadMarks = {};
 const MARKING_INTERVAL_MS = 3000;
 
 export const readMarksOf = (source: RowSource, userId: string) =>
-  source.byId("read-marks").get(userId)?.upTo ?? NOTHING_READ;
+  source.row("read-marks", userId)?.upTo ?? NOTHING_READ;
 
 export function useReadMarks(): ReadMarks {
   const { userId } = useEvent().viewer;

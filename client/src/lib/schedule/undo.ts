@@ -1,6 +1,6 @@
 import type { Edit } from "@festival/core/rows/edits";
 import { UndoHistory, type UndoStep } from "@festival/core/schedule/undo";
-import { oncePer } from "@festival/core/schedule/schedule";
+import { oncePer } from "@festival/core/lists";
 import type { SyncEngine } from "@festival/core/sync/engine";
 import { randomUUID } from "expo-crypto";
 import { createStore, useStore } from "zustand";

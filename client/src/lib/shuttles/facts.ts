@@ -20,7 +20,7 @@ export function useRideFacts() {
   const nameOf = useNameOf();
   const travel = useTravel();
 
-  const positionOf = (ride: Ride) => engine.replica.byId("positions").get(ride.driverId ?? "");
+  const positionOf = (ride: Ride) => engine.replica.row("positions", ride.driverId ?? "");
   const minutesSince = (instant: string, now: number) =>
     Math.max(0, Math.floor((now - toMs(instant)) / MINUTE));
   const changes = (fields: Ride["unseenChanges"]) =>

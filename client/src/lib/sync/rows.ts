@@ -20,8 +20,7 @@ export function useRow<Name extends CollectionName>(
   name: Name,
   id: string | null | undefined,
 ): Row<Name> | undefined {
-  const rows = useRowsById(name);
-  return id ? rows.get(id) : undefined;
+  return useReplica((replica) => (id ? replica.row(name, id) : undefined));
 }
 
 export const useOutbox = () => useReplica((replica) => replica.outbox);

@@ -2,10 +2,9 @@ import { useEffect, useRef, useState, type ReactNode } from "react";
 import { StyleSheet } from "react-native";
 import { Gesture, GestureDetector } from "react-native-gesture-handler";
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from "react-native-reanimated";
-import { RADIUS } from "@/constants/layout";
+import { LONG_PRESS_MS, RADIUS } from "@/constants/layout";
 import { useColors } from "@/contexts/ThemeContext";
 
-const LONG_PRESS_MS = 350;
 const SETTLING = { duration: 160 };
 
 export interface Point {

@@ -66,7 +66,7 @@ export function useLibraryEdits() {
     const consequences = consequencesOf(contents, changes);
     // The versions that the question is about: the server refuses if the rows have moved on.
     const edits = changes.flatMap(({ collection, id, values }) => {
-      const row = engine.replica.byId(collection).get(id);
+      const row = engine.replica.row(collection, id);
       const differing = Object.entries(values).filter(
         ([field, value]) => !sameValue(value, row?.[field as keyof typeof row]),
       );

@@ -7,6 +7,7 @@ import {
   type Kind,
   type Sort,
 } from "@festival/core/documents/listing";
+import { byId } from "@festival/core/lists";
 import { useMemo } from "react";
 import { useEvent } from "@/contexts/EventContext";
 import { useContents, usePinnedKeys } from "@/lib/files/contents";
@@ -44,7 +45,7 @@ export function useListing({ folderId, query, filters, viewAs }: Options) {
     () => entriesOf(contents, { sort, acts, viewAs }),
     [contents, sort, acts, viewAs],
   );
-  const byId = useMemo(() => new Map(entries.map((entry) => [entry.id, entry])), [entries]);
+  const entriesById = byId(entries);
   const pinnedKeys = usePinnedKeys();
   const changedIds = useMemo(() => {
     const fresh = entries.filter(
@@ -54,8 +55,8 @@ export function useListing({ folderId, query, filters, viewAs }: Options) {
   }, [entries, marks, viewer.userId]);
   // A folder that has gone, or that the viewed role does not see, opens as the top.
   const chain = useMemo(
-    () => placesOf(contents.folders)(byId.has(folderId ?? "") ? folderId : null).chain,
-    [contents, byId, folderId],
+    () => placesOf(contents.folders)(entriesById.has(folderId ?? "") ? folderId : null).chain,
+    [contents, entriesById, folderId],
   );
 
   const isFiltered = Boolean(kind || offline || changed || actId);
@@ -68,13 +69,13 @@ export function useListing({ folderId, query, filters, viewAs }: Options) {
     const filter = isFiltered ? passes : undefined;
     const named = selectEntries(entries, { folderId: chain.at(-1)?.id ?? null, query, filter });
     const inside = [...textSearch.hits.keys()].flatMap((id) => {
-      const entry = byId.get(id);
+      const entry = entriesById.get(id);
       return entry?.document && passes(entry.document) && !named.includes(entry) ? [entry] : [];
     });
     return inside.length > 0 ? [...named, ...inside] : named;
   }, [
     entries,
-    byId,
+    entriesById,
     chain,
     query,
     textSearch.hits,
@@ -88,7 +89,7 @@ export function useListing({ folderId, query, filters, viewAs }: Options) {
   ]);
 
   return {
-    byId,
+    entriesById,
     chain,
     listed,
     pinnedKeys,

@@ -1,4 +1,5 @@
 import { MIN_TEXT_QUERY, type TextHit } from "@festival/core/documents/answers";
+import { byId } from "@festival/core/lists";
 import { useQuery } from "@tanstack/react-query";
 import { useEffect, useState } from "react";
 import { useEvent } from "@/contexts/EventContext";
@@ -7,8 +8,6 @@ import { useConnection } from "@/lib/sync/service";
 
 const TYPING_PAUSE_MS = 300;
 const NO_HITS: ReadonlyMap<string, TextHit> = new Map();
-
-const byId = (hits: TextHit[]) => new Map(hits.map((hit) => [hit.id, hit]));
 
 /** Asks the server for matches inside PDFs, once the user pauses. */
 export function useTextSearch(query: string) {

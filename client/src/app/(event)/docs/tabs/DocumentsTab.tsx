@@ -44,7 +44,7 @@ export default function DocumentsTab({ viewAs, upload, onDrop, isSelecting, onSe
   const [dialog, setDialog] = useState<Dialog>();
   const [selectedIds, setSelectedIds] = useState<ReadonlySet<string>>(new Set());
   const listing = useListing({ folderId: useParams().folder, query, filters, viewAs });
-  const { byId, chain, listed, isNarrowed, textSearch } = listing;
+  const { entriesById, chain, listed, isNarrowed, textSearch } = listing;
   const folderId = chain.at(-1)?.id ?? null;
   const mayEdit = Boolean(upload);
 
@@ -130,7 +130,7 @@ export default function DocumentsTab({ viewAs, upload, onDrop, isSelecting, onSe
       />
       {isSelecting && (
         <SelectionBar
-          selected={[...selectedIds].flatMap((id) => byId.get(id)?.document ?? [])}
+          selected={[...selectedIds].flatMap((id) => entriesById.get(id)?.document ?? [])}
           onSelectAll={() => select(listed.filter((entry) => entry.document).map(({ id }) => id))}
           onDialog={setDialog}
           onDone={() => select(undefined)}
@@ -140,7 +140,7 @@ export default function DocumentsTab({ viewAs, upload, onDrop, isSelecting, onSe
       {dialog && (
         <Dialogs
           dialog={dialog}
-          byId={byId}
+          byId={entriesById}
           folderId={folderId}
           mayEdit={mayEdit}
           onDialog={setDialog}

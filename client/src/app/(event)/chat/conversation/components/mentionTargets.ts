@@ -14,10 +14,10 @@ export interface Target {
 
 /** What to call a person, act or slot; undefined if this member does not know of it. */
 export function labelOf({ engine: { replica }, format }: OpenEvent, { type, id }: Mention) {
-  if (type === "user") return replica.byId("members").get(id)?.displayName;
-  const actName = (actId: string) => replica.byId("acts").get(actId)?.name;
+  if (type === "user") return replica.row("members", id)?.displayName;
+  const actName = (actId: string) => replica.row("acts", actId)?.name;
   if (type === "act") return actName(id);
-  const slot = replica.byId("slots").get(id);
+  const slot = replica.row("slots", id);
   return slot && `${actName(slot.actId)} · ${format.dayTime(slot.start)}`;
 }
 

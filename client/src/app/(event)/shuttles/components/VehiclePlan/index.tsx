@@ -22,12 +22,11 @@ export default function VehiclePlan({ day, onDayChange, onOpenRide }: Props) {
   const commands = useRideCommands();
   const { assess, describeWarning } = useAssessor();
   const { lanes, blocks } = useBoard(day);
-  const nameOf = (driverId: string | null) =>
-    replica.byId("members").get(driverId ?? "")?.displayName;
+  const nameOf = (driverId: string | null) => replica.row("members", driverId ?? "")?.displayName;
 
   function judge({ laneId }: Placement, block?: Block): Verdict | undefined {
-    const ride = block && replica.byId("shuttles").get(block.id);
-    const vehicle = replica.byId("vehicles").get(laneId);
+    const ride = block && replica.row("shuttles", block.id);
+    const vehicle = replica.row("vehicles", laneId);
     if (!ride || !vehicle || vehicle.id === ride.vehicleId) return undefined;
     const { fits, driverId, warnings } = assess(ride, vehicle);
     const seats = { needed: seatsNeeded(ride), seats: vehicle.seats };
@@ -37,9 +36,9 @@ export default function VehiclePlan({ day, onDayChange, onOpenRide }: Props) {
   }
 
   async function move(block: Block, placement: Placement) {
-    const ride = replica.byId("shuttles").get(block.id);
+    const ride = replica.row("shuttles", block.id);
     if (!ride) throw problems.notFound();
-    const vehicle = replica.byId("vehicles").get(placement.laneId);
+    const vehicle = replica.row("vehicles", placement.laneId);
     const doubts = [
       judge(placement, block)?.message,
       ride.state === "accepted" && t("planner.alreadyAccepted", { driver: nameOf(ride.driverId) }),
