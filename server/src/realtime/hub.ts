@@ -3,15 +3,9 @@ import { collectionOf, type Row } from "@festival/core/rows/registry";
 import { SOCKET_EVENTS } from "@festival/core/sync/protocol";
 import type { Server } from "socket.io";
 import type { Db } from "../store/tables";
-import {
-  accessOf,
-  changesFor,
-  outcomeFor,
-  sameOutcome,
-  type Change,
-  type Commit,
-  type Outcome,
-} from "../sync/commit";
+import { accessOf, changesFor, outcomeFor, type Change, type Commit } from "../sync/commit";
+import { audiencesOf, type Seat } from "./audiences";
+import { CommitBatches } from "./commitBatches";
 import { CommitOrder, type NumberedCommit } from "./commitOrder";
 import type { Peers } from "./peers";
 
@@ -21,7 +15,7 @@ export const sessionRoom = (sessionId: string) => `session:${sessionId}`;
 interface Membership {
   version: number;
   /** Absent once the user has left the event. */
-  seat?: { viewer: Viewer; access: string };
+  seat?: Seat;
 }
 
 interface Presence {
@@ -32,6 +26,7 @@ interface Presence {
 /** Sends each commit to the connected members, as far as each may read it. */
 export class Hub {
   readonly order = new CommitOrder((commit) => this.deliver(commit));
+  readonly batches = new CommitBatches((commit) => this.send(commit));
   private readonly present = new Map<string, Presence>();
 
   constructor(
@@ -88,9 +83,15 @@ export class Hub {
   }
 
   private deliver(commit: Commit): void {
-    for (const change of commit.changes)
-      if (change.collection === "members") this.reseat(commit.eventId, change);
-    for (const { viewer, rooms } of this.audiencesOf(commit)) {
+    const seatChanges = commit.changes.filter(({ collection }) => collection === "members");
+    // Each change goes out under the rights that held when it was made.
+    if (seatChanges.length > 0) this.batches.flush();
+    for (const change of seatChanges) this.reseat(commit.eventId, change);
+    this.batches.add(commit);
+  }
+
+  private send(commit: Commit): void {
+    for (const { viewer, rooms } of audiencesOf(this.seatsIn(commit.eventId), commit.changes)) {
       const audience = this.io.local.to(rooms);
       audience.emit(SOCKET_EVENTS.changes, changesFor(viewer, this.epoch, commit));
       for (const change of commit.changes) {
@@ -108,7 +109,7 @@ export class Hub {
     if (!memberships || version < (memberships.get(eventId)?.version ?? 0)) return;
     memberships.set(eventId, {
       version,
-      seat: viewer && { viewer, access: accessOf(this.epoch, viewer) },
+      seat: viewer && { viewer, access: accessOf(this.epoch, viewer), room: userRoom(userId) },
     });
   }
 
@@ -123,29 +124,9 @@ export class Hub {
     this.io.local.to(userRoom(id)).emit(SOCKET_EVENTS.eventsChanged);
   }
 
-  /** Groups the members who get the same payload, so that it is encoded once for each group. */
-  private audiencesOf({ eventId, changes }: Commit) {
-    const personal = changes
-      .filter(
-        ({ collection }) => collectionOf(collection).audience ?? collectionOf(collection).redact,
-      )
-      .map((change) => ({ change, variants: [] as Outcome[] }));
-    const groups = new Map<string, { viewer: Viewer; rooms: string[] }>();
-    for (const [userId, { memberships }] of this.present) {
-      const seat = memberships.get(eventId)?.seat;
-      if (!seat) continue;
-      let key = seat.access;
-      for (const { change, variants } of personal) {
-        const outcome = outcomeFor(seat.viewer, change);
-        const known = variants.findIndex((variant) => sameOutcome(variant, outcome));
-        key += `,${known < 0 ? variants.push(outcome) - 1 : known}`;
-      }
-      const group = groups.get(key) ?? { viewer: seat.viewer, rooms: [] };
-      groups.set(key, group);
-      group.rooms.push(userRoom(userId));
-    }
-    return [...groups.values()].filter(({ viewer }) =>
-      changes.some((change) => outcomeFor(viewer, change)),
-    );
+  private seatsIn(eventId: string): Seat[] {
+    return [...this.present.values()]
+      .map(({ memberships }) => memberships.get(eventId)?.seat)
+      .filter((seat) => seat !== undefined);
   }
 }

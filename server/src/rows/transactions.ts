@@ -62,7 +62,7 @@ export async function transact<Result>(
   run: (db: Db, workOn: WorkOn) => Promise<Result>,
 ): Promise<Result> {
   const works: { work: Work; after: number }[] = [];
-  const result = await context.db.transaction().execute((db) =>
+  const transaction = context.db.transaction().execute((db) =>
     run(db, async (actor, write) => {
       // Holding the event's counter until commit makes versions follow commit order.
       await db
@@ -88,6 +88,7 @@ export async function transact<Result>(
       return value;
     }),
   );
+  const result = await context.hub.batches.expect(transaction);
   for (const { work, after } of works)
     context.hub.publish({ ...commitOf(work), after, until: work.event.version });
   for (const { work } of works)
