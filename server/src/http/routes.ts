@@ -163,6 +163,7 @@ export class Routes {
           context,
           { ...actor, beforeAgreement: options?.beforeAgreement },
           async (work) => {
+            work.answersAsSynced = wantsChanges;
             const access = accessOf(context.epoch, work.viewer);
             const { answer, repeated } = await once(work.db, { ...attempt, eventId }, async () => ({
               result: (await write(work)) ?? {},

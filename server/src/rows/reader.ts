@@ -18,6 +18,8 @@ export type EventRecord = FestivalEvent & { version: number; dpaSignedAt: string
 export class Reader {
   /** The rows that went into the answer, to check again if it is repeated. */
   readonly shown: [CollectionName, string][] = [];
+  /** A device derives the fields of the `present` hooks itself, so its writes need not pay for them. */
+  answersAsSynced = false;
 
   constructor(
     readonly context: Context,
@@ -97,7 +99,8 @@ export class Reader {
     rows: readonly Row<Name>[],
   ): Promise<Row<Name>[]> {
     let views = viewsOf(this.viewer, name, rows) as AnyRow[];
-    for (const hooks of this.hooksOf(name)) views = (await hooks.present?.(this, views)) ?? views;
+    if (!this.answersAsSynced)
+      for (const hooks of this.hooksOf(name)) views = (await hooks.present?.(this, views)) ?? views;
     for (const view of views) this.shown.push([name, view.id]);
     return views as Row<Name>[];
   }
