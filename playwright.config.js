@@ -1,6 +1,6 @@
 import { availableParallelism } from "node:os";
 import { defineConfig } from "@playwright/test";
-import { findChromium } from "./scripts/browser.js";
+import { findChromium, findHeadlessShell } from "./scripts/browser.js";
 
 export const PHONE = { viewport: { width: 390, height: 844 }, hasTouch: true, isMobile: true };
 export const LAPTOP = { viewport: { width: 1440, height: 900 } };
@@ -16,7 +16,7 @@ export default defineConfig({
   expect: { timeout: 15_000 },
   reporter: "list",
   use: {
-    launchOptions: { executablePath: findChromium() },
+    launchOptions: { executablePath: findHeadlessShell() },
     locale: "en-GB",
     // Far from the events' zone, so that a slip into the device's shows.
     timezoneId: "America/Los_Angeles",
@@ -27,7 +27,13 @@ export default defineConfig({
   },
   // A test runs at both sizes unless it is tagged for one.
   projects: [
-    { name: "phone", use: PHONE, grepInvert: /@laptop/ },
-    { name: "laptop", use: LAPTOP, grepInvert: /@phone/ },
+    { name: "phone", use: PHONE, grepInvert: /@laptop|@notifications/ },
+    { name: "laptop", use: LAPTOP, grepInvert: /@phone|@notifications/ },
+    // Only the whole browser shows notifications.
+    {
+      name: "notifications",
+      use: { ...PHONE, channel: "chromium", launchOptions: { executablePath: findChromium() } },
+      grep: /@notifications/,
+    },
   ],
 });

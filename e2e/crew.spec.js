@@ -35,7 +35,7 @@ async function downloadedJson(page, name) {
   return JSON.parse(await readFile(await download.path(), "utf8"));
 }
 
-test("an emergency says when it is stuck, shows above a sheet and tells who has heard @phone", async ({
+test("an emergency says when it is stuck, shows above a sheet and tells who has heard @notifications", async ({
   festival,
   openAs,
 }) => {

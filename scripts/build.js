@@ -1,7 +1,6 @@
 import { buildServer } from "./buildServer.js";
 import { buildWeb } from "./buildWeb.js";
-import { install } from "./steps.js";
+import { buildSqlite, install } from "./steps.js";
 
 await install();
-await buildServer();
-await buildWeb();
+await Promise.all([buildSqlite(), buildServer(), buildWeb()]);
