@@ -37,6 +37,8 @@ export default function CardList<Item extends { id: string }>({
         getItemType={(item) => (isWide?.(item) ? "wide" : "card")}
         overrideItemLayout={(cell, item) => void (cell.span = isWide?.(item) ? numColumns : 1)}
         maintainVisibleContentPosition={KEEP_OFFSET}
+        drawDistance={DRAW_DISTANCE}
+        overrideProps={FIRST_ROWS}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.content}
         ListEmptyComponent={empty}
@@ -48,6 +50,10 @@ export default function CardList<Item extends { id: string }>({
 
 // Otherwise a row added at the top would appear out of view.
 const KEEP_OFFSET = { disabled: true };
+
+// The browser's defaults draw twice as far ahead, and lay the page out again after every second row.
+const DRAW_DISTANCE = 250;
+const FIRST_ROWS = { initialDrawBatchSize: 12 };
 
 const styles = StyleSheet.create({
   frame: { flex: 1, marginHorizontal: -SPACE.xs },
