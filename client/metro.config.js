@@ -7,8 +7,8 @@ buildViewerForPhones(join(__dirname, "generated/viewer.html"));
 const config = getDefaultConfig(__dirname);
 // expo-sqlite's engine in the browser.
 config.resolver.assetExts.push("wasm");
-// The DSN is written into the code, and Metro would go on using what it made for another or none.
-config.cacheVersion += process.env.EXPO_PUBLIC_SENTRY_DSN ?? "";
+// The DSN and the map page's path are written into the code, and all checkouts share Metro's cache.
+config.cacheVersion += `${process.env.EXPO_PUBLIC_SENTRY_DSN} ${__dirname}`;
 
 // Metro keeps whatever an index file names. These two would add half a megabyte that is never run.
 config.resolver.resolveRequest = (context, name, platform) => {
