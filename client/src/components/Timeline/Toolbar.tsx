@@ -35,7 +35,7 @@ export default function Toolbar({
 }: Props) {
   const t = useT();
   return (
-    <Stack row wrap gap="xs">
+    <Stack row wrap gap="xs" style={styles.bar}>
       <DayStepper day={day} onChange={onDayChange} />
       <Stack row gap="xs">
         <IconButton
@@ -62,12 +62,14 @@ export default function Toolbar({
               onPress={() => onShowLength(range.length === DAY ? 2 * DAY : range.length)}
             />
           ))}
-          {legend.map(({ status, label }) => (
-            <Stack key={label} row gap="xs">
-              <View style={[styles.dot, { backgroundColor: STATUS[status].fill }]} />
-              <AppText variant="detail">{label}</AppText>
-            </Stack>
-          ))}
+          <Stack row style={styles.legend}>
+            {legend.map(({ status, label }) => (
+              <Stack key={label} row gap="xs">
+                <View style={[styles.dot, { backgroundColor: STATUS[status].fill }]} />
+                <AppText variant="detail">{label}</AppText>
+              </Stack>
+            ))}
+          </Stack>
         </PillRow>
       </View>
     </Stack>
@@ -75,6 +77,8 @@ export default function Toolbar({
 }
 
 const styles = StyleSheet.create({
+  bar: { alignItems: "flex-start" },
   rest: { flexGrow: 1, flexShrink: 1, flexBasis: 240 },
+  legend: { flexWrap: "wrap", flexShrink: 1, rowGap: 0 },
   dot: { width: 10, height: 10, borderRadius: 5 },
 });

@@ -165,6 +165,6 @@ export default function ShuttlesPage() {
 }
 
 const styles = StyleSheet.create({
-  plan: { flex: 3 },
-  map: { flex: 2 },
+  plan: { flex: 5 },
+  map: { flex: 3 },
 });

@@ -176,9 +176,7 @@ export default function BoardTab({ day, onDayChange, beside, request, onOpen, on
 
   return beside ? (
     <>
-      <Stack row wrap gap="xs">
-        {pills}
-      </Stack>
+      <PillRow>{pills}</PillRow>
       <Stack fill gap="md" style={styles.desk}>
         <Stack style={styles.list}>
           {search}
