@@ -48,6 +48,17 @@ async function screensOf(admin) {
   ];
 }
 
+/** Goes to another screen as Back and Forward do. */
+async function moveTo(page, path) {
+  const before = await page.locator('[role="main"]').elementHandle();
+  await page.evaluate((address) => {
+    history.pushState(null, "", address);
+    dispatchEvent(new PopStateEvent("popstate"));
+  }, path);
+  await page.waitForFunction((main) => !main.isConnected, before);
+  await page.locator('[role="main"]').waitFor();
+}
+
 for (const { size, ...look } of LOOKS)
   test(`every screen is accessible and has thumb-sized controls: ${look.locale}, ${look.theme} ${size}`, async ({
     page,
@@ -79,8 +90,9 @@ for (const { size, ...look } of LOOKS)
       const admin = await enterAs("admin");
       const [{ id }] = await admin.get("/events");
       for (const [path, opener] of await screensOf(admin.below(`/events/${id}`))) {
-        await page.goto(`${demo.url}/e/${id}/${path}`);
-        await page.getByLabel(/: Live$/).waitFor();
+        // By way of another screen, so that each opens afresh without starting the whole app.
+        await moveTo(page, "/my-events");
+        await moveTo(page, `/e/${id}/${path}`);
         await inspect(path);
         if (!opener) continue;
         await button(page, opener).first().click();
@@ -88,8 +100,7 @@ for (const { size, ...look } of LOOKS)
         await inspect(`${path} sheet`);
       }
       for (const path of ["my-events", "account"]) {
-        await page.goto(`${demo.url}/${path}`);
-        await page.getByRole("main").waitFor();
+        await moveTo(page, `/${path}`);
         await inspect(path);
       }
       await button(page, /^(Sign out|Abmelden)$/).click();

@@ -1,7 +1,9 @@
-import { AxeBuilder } from "@axe-core/playwright";
+import { readFileSync } from "node:fs";
+import { createRequire } from "node:module";
 import { expect } from "./test.js";
 
 const TOUCH_TARGET = 44;
+const AXE = readFileSync(createRequire(import.meta.url).resolve("axe-core/axe.min.js"), "utf8");
 
 /** Runs in the page. A timeline's bar is as wide as its time, and a link in a sentence as high as its line. */
 function smallTargets(minimum) {
@@ -23,10 +25,10 @@ function smallTargets(minimum) {
 /** Fails the test, without stopping it, for a serious accessibility fault, a small control or an untranslated key. */
 export async function audit(page, name) {
   await expect(page.getByLabel(/^(Loading|Wird geladen)…$/)).toHaveCount(0);
-  const { violations } = await new AxeBuilder({ page })
-    .setLegacyMode()
-    .options({ resultTypes: ["violations"] })
-    .analyze();
+  if (!(await page.evaluate(() => "axe" in window))) await page.evaluate(AXE);
+  const violations = await page.evaluate(
+    async () => (await window.axe.run({ resultTypes: ["violations"], iframes: false })).violations,
+  );
   const serious = violations
     .filter(({ impact }) => impact === "serious" || impact === "critical")
     .flatMap(({ id, nodes }) =>
