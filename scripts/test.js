@@ -38,7 +38,15 @@ const TESTS = {
     if (flags.long) await run("vitest run --project faults kills badRequests", { env });
   },
   faults: () => run("vitest run --project faults"),
-  phone: () => run("jest", { cwd: "client" }),
+  // A process for each preset: workers that share one would each compile all of React Native.
+  phone: () =>
+    Promise.all(
+      ["ios", "android"].map((preset) =>
+        run(`jest --runInBand --selectProjects ${preset}`, { cwd: "client", quiet: true }).then(
+          console.log,
+        ),
+      ),
+    ),
   async browser() {
     await buildServer();
     await buildWeb();
