@@ -64,6 +64,7 @@ function estimateMinutes(from: Place | undefined, to: Place | undefined): number
 export function travelFor({ places, travelTimes, settings }: TravelRows) {
   const { boardingMin, defaultTravelMin } =
     settings[0] ?? shuttleCollections["shuttle-settings"].storedSchema.parse({});
+  const placesById = byId(places);
   const byName = new Map(places.map((place) => [foldForSearch(place.name), place.id]));
   const entered = new Map(travelTimes.map((row) => [row.fromPlaceId + row.toPlaceId, row.minutes]));
 
@@ -80,7 +81,7 @@ export function travelFor({ places, travelTimes, settings }: TravelRows) {
     if (fromKey === toKey) return { minutes: 0, source: "same" };
     const given = entered.get(fromKey + toKey) ?? entered.get(toKey + fromKey);
     if (given !== undefined) return { minutes: given, source: "entered" };
-    const estimate = estimateMinutes(byId(places).get(fromKey), byId(places).get(toKey));
+    const estimate = estimateMinutes(placesById.get(fromKey), placesById.get(toKey));
     return estimate === undefined
       ? { minutes: defaultTravelMin, source: "default" }
       : { minutes: estimate, source: "estimated" };
@@ -94,7 +95,7 @@ export function travelFor({ places, travelTimes, settings }: TravelRows) {
     boardingMin,
     defaultTravelMin,
     keyOf,
-    placeOf: (stop: Stop) => byId(places).get(keyOf(stop)),
+    placeOf: (stop: Stop) => placesById.get(keyOf(stop)),
     between,
     legOf,
     heldMinutes,
