@@ -79,8 +79,8 @@ export const planner = {
 
   vehiclePlan: { en: "Vehicle plan", de: "Fahrzeugplan" },
   unassigned: { en: "Unassigned", de: "Ohne Fahrzeug" },
-  legendWaiting: { en: "Open or offered", de: "Offen oder angeboten" },
-  legendActive: { en: "Accepted or under way", de: "Angenommen oder unterwegs" },
+  legendWaiting: { en: "Open or offered", de: "Offen, angeboten" },
+  legendActive: { en: "Accepted or under way", de: "Angenommen, unterwegs" },
   legendClash: { en: "Clash", de: "Konflikt" },
   dropNeedsSeats: {
     en: "Needs {{needed}} seats, but this vehicle has {{seats}}. Open the ride to split it.",
