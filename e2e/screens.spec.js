@@ -93,6 +93,7 @@ for (const { size, ...look } of LOOKS)
         // By way of another screen, so that each opens afresh without starting the whole app.
         await moveTo(page, "/my-events");
         await moveTo(page, `/e/${id}/${path}`);
+        await page.getByLabel(/: Live$/).waitFor();
         await inspect(path);
         if (!opener) continue;
         await button(page, opener).first().click();

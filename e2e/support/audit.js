@@ -25,9 +25,10 @@ function smallTargets(minimum) {
 /** Fails the test, without stopping it, for a serious accessibility fault, a small control or an untranslated key. */
 export async function audit(page, name) {
   await expect(page.getByLabel(/^(Loading|Wird geladen)…$/)).toHaveCount(0);
-  if (!(await page.evaluate(() => "axe" in window))) await page.evaluate(AXE);
+  for (const frame of page.frames())
+    if (!(await frame.evaluate(() => "axe" in window))) await frame.evaluate(AXE);
   const violations = await page.evaluate(
-    async () => (await window.axe.run({ resultTypes: ["violations"], iframes: false })).violations,
+    async () => (await window.axe.run({ resultTypes: ["violations"] })).violations,
   );
   const serious = violations
     .filter(({ impact }) => impact === "serious" || impact === "critical")
