@@ -43,9 +43,9 @@ export const conversationHooks: RowHooks<Conversation> = {
     const added = circle.memberIds.filter((id) => !previous?.memberIds.includes(id));
     if ((await work.findMany("members", added)).size < added.length)
       throw chatProblems.strangerInChat();
+    if (circle.memberIds.includes(row.creatorId)) return circle;
     // Someone must be able to remove people from a group, and to delete it.
-    const [heir = row.creatorId] = circle.memberIds.includes(row.creatorId) ? [] : circle.memberIds;
-    return { ...circle, creatorId: heir };
+    return { ...circle, creatorId: circle.memberIds[0] ?? row.creatorId };
   },
 
   /** The history follows the group: newcomers get it, and it leaves the devices of those who go. */

@@ -49,12 +49,7 @@ export const fleetHooks: Feature["hooks"] = {
     },
   },
 
-  "travel-times": {
-    async afterSave(work, { row: { id, fromPlaceId, toPlaceId } }) {
-      for (const other of await work.list("travel-times", { fromPlaceId, toPlaceId }))
-        if (other.id !== id) await work.remove("travel-times", other.id);
-    },
-  },
+  "travel-times": onlyRowOf("travel-times", "fromPlaceId", "toPlaceId"),
 
   "shuttle-settings": onlyRowOf("shuttle-settings"),
 

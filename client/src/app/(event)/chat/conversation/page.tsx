@@ -11,8 +11,7 @@ import IconButton from "@/components/IconButton";
 import Page from "@/components/Page";
 import { useEvent } from "@/contexts/EventContext";
 import { useMarkAsRead } from "@/lib/chat/readMarks";
-import { describeError } from "@/lib/feedback";
-import { useT } from "@/lib/i18n";
+import { useSay, useT } from "@/lib/i18n";
 import { go, useParams } from "@/lib/navigation";
 import { useReplica, useRow, useRows } from "@/lib/sync/rows";
 import { useChatTitle } from "../components/useChatTitle";
@@ -24,6 +23,7 @@ const backToChats = () => go("chat");
 
 function Conversation({ id, circle }: { id: string; circle: Circle }) {
   const t = useT();
+  const say = useSay();
   const { engine, viewer } = useEvent();
   const titleOf = useChatTitle();
   const saved = useRow("conversations", id);
@@ -63,7 +63,7 @@ function Conversation({ id, circle }: { id: string; circle: Circle }) {
       <MessageList thread={thread} namesSenders={circle.kind !== "direct"} />
       {isPartnerGone ? (
         <BorderedGroup>
-          <Banner kind="info" message={describeError(chatProblems.partnerGone())} />
+          <Banner kind="info" message={say(chatProblems.partnerGone().messages)} />
         </BorderedGroup>
       ) : (
         canWrite(viewer, "chat") && <Composer conversationId={id} circle={circle} onSend={send} />
