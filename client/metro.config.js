@@ -9,6 +9,9 @@ const config = getDefaultConfig(__dirname);
 config.resolver.assetExts.push("wasm");
 // The DSN and the map page's path are written into the code, and all checkouts share Metro's cache.
 config.cacheVersion += `${process.env.EXPO_PUBLIC_SENTRY_DSN} ${__dirname}`;
+config.transformer.minifierPath = require.resolve("./minifier");
+// The minifier shortens these names anyway.
+config.transformer.unstable_disableNormalizePseudoGlobals = true;
 
 // Metro keeps whatever an index file names. These two would add half a megabyte that is never run.
 config.resolver.resolveRequest = (context, name, platform) => {

@@ -49,7 +49,7 @@ export const buildWeb = () =>
         "package-lock.json",
         "scripts/buildWeb.js",
         "core/src",
-        ...["src", "viewer", "public", "index.ts", "app.config.ts", "metro.config.js"].map(
+        ...["src", "viewer", "public", "index.ts", "app.config.ts", "metro.config.js", "minifier.js"].map(
           (path) => `client/${path}`,
         ),
       ],
