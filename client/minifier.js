@@ -1,6 +1,6 @@
 const { minify } = require("@swc/core");
 
-/** Metro's minifier interface on SWC, which does Terser's work in a tenth of the time. */
+/** Metro's minifier interface on SWC, which is much faster than its default, Terser. */
 module.exports = async ({ code, map, reserved }) => {
   const result = await minify(code, {
     compress: true,

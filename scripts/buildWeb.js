@@ -5,6 +5,16 @@ import { brotliCompress, constants, gzip } from "node:zlib";
 import { ROOT, run, whenStale } from "./steps.js";
 
 const OUTPUT = join(ROOT, "client/dist");
+const CLIENT_INPUTS = [
+  "src",
+  "viewer",
+  "public",
+  "index.ts",
+  "app.config.ts",
+  "babel.config.js",
+  "metro.config.js",
+  "minifier.js",
+];
 
 async function writeServiceWorker() {
   const { generateSW } = await import("workbox-build");
@@ -49,9 +59,7 @@ export const buildWeb = () =>
         "package-lock.json",
         "scripts/buildWeb.js",
         "core/src",
-        ...["src", "viewer", "public", "index.ts", "app.config.ts", "metro.config.js", "minifier.js"].map(
-          (path) => `client/${path}`,
-        ),
+        ...CLIENT_INPUTS.map((path) => `client/${path}`),
       ],
       output: "client/dist/service-worker.js",
       stamp: ".cache/web",
