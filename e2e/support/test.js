@@ -96,13 +96,18 @@ export const goOnline = (page) => page.context().setOffline(false);
 export const lastPrintout = (page) => page.locator("iframe#printout").getAttribute("srcdoc");
 
 /** Whether the bytes of the browser's database hold a text. */
-export const databaseHolds = (page, text) =>
-  page.evaluate(async (wanted) => {
+export async function databaseHolds(page, text) {
+  const search = async (wanted) => {
     const folder = await (await navigator.storage.getDirectory()).getDirectoryHandle("expo-sqlite");
     for await (const handle of folder.values())
       if ((await (await handle.getFile()).text()).includes(wanted)) return true;
     return false;
-  }, text);
+  };
+  let holds;
+  // Reading fails if the app writes meanwhile.
+  await expect(async () => (holds = await page.evaluate(search, text))).toPass({ timeout: 10_000 });
+  return holds;
+}
 
 /** Presses a control that opens the file chooser, and answers it. */
 export async function giveFiles(page, control, files) {

@@ -48,6 +48,7 @@ function coalesced(task: () => Promise<void>): () => Promise<void> {
 export class SyncEngine {
   readonly close: () => void;
   private lastEditedAt = 0;
+  private saving: Promise<void> = Promise.resolve();
 
   private constructor(
     readonly replica: Replica,
@@ -130,6 +131,11 @@ export class SyncEngine {
     return this.commit({ dropped: entry.key });
   }
 
+  /** Resolves once the storage has had its turn at all that the replica shows now. */
+  whenSaved(): Promise<void> {
+    return this.saving;
+  }
+
   /** Takes changes that came by socket or with an answer. */
   async receive(changes: Changes | null): Promise<void> {
     if (!this.fits(changes)) return this.pull();
@@ -183,8 +189,10 @@ export class SyncEngine {
       ? { ...update, clock: { serverTime, offset: serverTime - this.deviceTime() } }
       : update;
     if (update.dropped && this.replica.outbox.length === 1) this.lastEditedAt = 0;
+    const saved = this.options.storage.save(timed);
+    this.saving = saved.catch(() => undefined);
     this.replica.apply(timed);
-    await this.options.storage.save(timed);
+    await saved;
   }
 
   private async commit(update: Update): Promise<void> {

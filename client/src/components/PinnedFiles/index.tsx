@@ -1,20 +1,26 @@
 import { FILE_FIELDS, heldFileKeys } from "@festival/core/documents/fileFields";
+import type { SyncEngine } from "@festival/core/sync/engine";
 import { MINUTE } from "@festival/core/time/zone";
 import { useEffect, useMemo, useRef } from "react";
 import { useEvent } from "@/contexts/EventContext";
 import { notifyError } from "@/lib/feedback";
-import { cacheFile, keepFiles } from "@/lib/files/cache";
+import { cacheFile, keepFiles, type FileRef } from "@/lib/files/cache";
 import { usePinnedKeys } from "@/lib/files/contents";
 import { loadMarks } from "@/lib/files/marks";
 import { useConnection } from "@/lib/sync/service";
 
+/** If the file went before the change is saved, a restart could find the old row without it. */
+const keepOnceSaved = (engine: SyncEngine, keeps: (ref: FileRef) => boolean) =>
+  void engine
+    .whenSaved()
+    .then(() => keepFiles(keeps))
+    .catch(notifyError);
+
 /** Erases a file as soon as no row that the member sees holds its key. */
 function useEviction() {
-  const {
-    event,
-    engine: { replica },
-  } = useEvent();
+  const { event, engine } = useEvent();
   useEffect(() => {
+    const { replica } = engine;
     let known: unknown[] = [];
     let held = new Set<unknown>();
     function evict() {
@@ -22,16 +28,19 @@ function useEviction() {
       if (!replica.position || sources.every((source, index) => source === known[index])) return;
       known = sources;
       held = heldFileKeys(replica);
-      keepFiles(({ eventId, key }) => eventId !== event.id || held.has(key)).catch(notifyError);
+      keepOnceSaved(engine, ({ eventId, key }) => eventId !== event.id || held.has(key));
     }
     evict();
     return replica.subscribe(evict);
-  }, [event.id, replica]);
+  }, [event.id, engine]);
 }
 
 /** Fetches pinned files one by one, and frees those that were unpinned or replaced. */
 function usePinning() {
-  const eventId = useEvent().event.id;
+  const {
+    event: { id: eventId },
+    engine,
+  } = useEvent();
   const isLive = useConnection(({ live }) => live);
   const pinnedKeys = usePinnedKeys();
   const pinned = useMemo(() => new Set([...pinnedKeys.values()].flat()), [pinnedKeys]);
@@ -61,8 +70,8 @@ function usePinning() {
     lastKeys.current = pinned;
     // Offline, a slip of the thumb would cost a file that cannot be fetched again.
     if (isLive && [...before].some((key) => !pinned.has(key)))
-      keepFiles(({ key }) => pinned.has(key) || !before.has(key)).catch(notifyError);
-  }, [isLive, pinned]);
+      keepOnceSaved(engine, ({ key }) => pinned.has(key) || !before.has(key));
+  }, [engine, isLive, pinned]);
 }
 
 export default function PinnedFiles() {

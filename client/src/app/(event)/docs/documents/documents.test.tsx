@@ -4,6 +4,7 @@ import { getDocumentAsync } from "expo-document-picker";
 import { Directory, File, Paths } from "expo-file-system";
 import { readAsStringAsync } from "expo-file-system/legacy";
 import { shareAsync } from "expo-sharing";
+import { deviceStore } from "@/lib/device/store";
 import { keepFilesOfEvents } from "@/lib/files/cache";
 import { shelf } from "@/lib/files/shelf";
 import { go } from "@/lib/navigation";
@@ -102,6 +103,20 @@ test("case 16: a pinned file is fetched, shown and shared, and every copy leaves
   await expectKeys([]);
   expect(new File(shared).exists).toBe(false);
   expect(screen.queryByText("Bühne")).toBeNull();
+});
+
+test("a replaced file stays until the device has saved the row that replaces it", async () => {
+  const plan = rowOf("documents", { ...PDF, name: "Plan", fileKey: "first", pinned: true });
+  await openDocs("staff", [plan]);
+  await expectKeys(["first"]);
+  let finishSaving;
+  jest
+    .spyOn(deviceStore, "saveEvent")
+    .mockImplementationOnce(() => new Promise((resolve) => (finishSaving = resolve)));
+  await receiveRows({ documents: [rowOf("documents", { ...plan, fileKey: "second" })] });
+  await expectKeys(["first", "second"]);
+  await act(async () => finishSaving());
+  await expectKeys(["second"]);
 });
 
 test("case 17: an upload becomes a document, and signing out leaves no file or picker copy", async () => {
