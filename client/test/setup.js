@@ -28,6 +28,7 @@ jest.mock("expo-secure-store", () => {
   };
 });
 
+jest.mock("expo-clipboard", () => ({ setStringAsync: jest.fn(async () => true) }));
 jest.mock("expo-crypto", () => ({ randomUUID: () => require("node:crypto").randomUUID() }));
 jest.mock("expo-network", () => ({ addNetworkStateListener: jest.fn(() => ({ remove() {} })) }));
 jest.mock("expo-localization", () => ({

@@ -1,6 +1,7 @@
 import { defaultModules } from "@festival/core/access/permissions";
 import { problems } from "@festival/core/problem";
 import { act, screen, waitFor } from "@testing-library/react-native";
+import { setStringAsync } from "expo-clipboard";
 import { useLinkingURL } from "expo-linking";
 import { getItemAsync } from "expo-secure-store";
 import { api } from "@/lib/api";
@@ -8,7 +9,7 @@ import { deviceStore } from "@/lib/device/store";
 import { go } from "@/lib/navigation";
 import { toServerOrigin } from "@/lib/serverAddress";
 import { useSession } from "@/lib/session";
-import { restoreSession, signOut } from "@/lib/signIn";
+import { endSession, restoreSession, signOut } from "@/lib/signIn";
 import { openEvent } from "@/lib/sync/service";
 import {
   answerCalls,
@@ -119,14 +120,28 @@ test("a screen follows the socket, and an offline edit is shown and queued", asy
   ]);
 });
 
-test("whoever is typing in a form is told when its row is deleted", async () => {
+async function editTask() {
   const task = rowOf("tasks", { scope: "global", title: "Tape cables", creatorId: USER.id });
   await launchSignedIn({ rows: { tasks: [task] } });
   act(() => go("tasks", { tab: "global" }));
   await press(/^Tape cables/);
   await type("Title", "Tape all cables");
+  return task;
+}
+
+test("whoever is typing in a form gets their text back when its row is deleted", async () => {
+  const task = await editTask();
   await receiveRows({}, { tasks: [{ id: task.id, version: 1000 }] });
-  expect(await screen.findByText(/closed before your changes were saved/)).toBeOnTheScreen();
+  await screen.findByText(/closed before your changes were saved.*Title: Tape all cables/s);
+  await press("Copy text");
+  expect(setStringAsync).toHaveBeenCalledWith("Title: Tape all cables");
+});
+
+test("the sign-in screen does not show what was typed before the sign-in ran out", async () => {
+  await editTask();
+  await act(() => endSession({ keepData: true }));
+  await screen.findByLabelText("E-mail address");
+  expect(screen.queryByText(/Tape all cables/)).toBeNull();
 });
 
 test("after sign-out the phone still knows its server, also when it starts again", async () => {

@@ -3,6 +3,8 @@ export const common = {
     en: "“{{title}}” closed before your changes were saved. Someone may have deleted the entry.",
     de: "„{{title}}“ wurde geschlossen, bevor deine Änderungen gespeichert waren. Vielleicht hat jemand den Eintrag gelöscht.",
   },
+  notSaved: { en: "Not saved", de: "Nicht gespeichert" },
+  copyText: { en: "Copy text", de: "Text kopieren" },
   formerMember: { en: "Former member", de: "Ehemaliges Mitglied" },
   product: { en: "Festival Production", de: "Festival Production" },
   add: { en: "Add", de: "Hinzufügen" },

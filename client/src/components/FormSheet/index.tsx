@@ -1,10 +1,11 @@
-import { useEffect, useEffectEvent, useRef, type ReactNode } from "react";
+import { useEffect, useEffectEvent, useRef, useState, type ReactNode } from "react";
 import { useFormState, type FieldValues, type UseFormReturn } from "react-hook-form";
 import Sheet from "@/components/Sheet";
 import SubmitButton from "@/components/SubmitButton";
-import { confirm, warn } from "@/lib/feedback";
+import { attempt, confirm } from "@/lib/feedback";
 import { useT } from "@/lib/i18n";
 import { useSubmit } from "@/lib/submit";
+import { offerTypedTexts, TypedTextsContext, type TypedTexts } from "@/lib/typedTexts";
 
 interface Props<Input extends FieldValues, Output> {
   title: string;
@@ -28,6 +29,7 @@ export default function FormSheet<Input extends FieldValues, Output>({
   const t = useT();
   const { isDirty } = useFormState({ control: form.control });
   const isLeaving = useRef(false);
+  const [typed] = useState<TypedTexts>(() => new Map());
   const submission = useSubmit(form, async (values) => {
     let isSaved = false;
     // Saving may itself take the sheet off the screen.
@@ -42,7 +44,7 @@ export default function FormSheet<Input extends FieldValues, Output>({
 
   // A sheet goes with its row, which someone else may delete or hide at any time.
   const reportLoss = useEffectEvent(() => {
-    if (isDirty && !isLeaving.current) warn(t("common.formGone", { title }));
+    if (isDirty && !isLeaving.current) void attempt(() => offerTypedTexts(title, typed));
   });
   useEffect(() => () => reportLoss(), []);
 
@@ -63,7 +65,7 @@ export default function FormSheet<Input extends FieldValues, Output>({
       onClose={close}
       footer={<SubmitButton submission={submission} label={submitLabel ?? t("common.save")} />}
     >
-      {children}
+      <TypedTextsContext value={typed}>{children}</TypedTextsContext>
     </Sheet>
   );
 }

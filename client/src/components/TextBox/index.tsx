@@ -1,7 +1,8 @@
-import { useState, type Ref } from "react";
+import { use, useId, useState, type Ref } from "react";
 import { StyleSheet, TextInput, type TextInputProps } from "react-native";
 import { BUTTON_HEIGHT, RADIUS, SPACE } from "@/constants/layout";
 import { useColors } from "@/contexts/ThemeContext";
+import { TypedTextsContext } from "@/lib/typedTexts";
 
 export interface TextBoxProps extends Omit<TextInputProps, "value" | "onChange"> {
   label: string;
@@ -20,6 +21,8 @@ export default function TextBox({
   ...props
 }: TextBoxProps) {
   const colors = useColors();
+  const id = useId();
+  const typedTexts = use(TypedTextsContext);
   // A sheet gets its owner's state one render late, which would throw the caret to the end.
   const [text, setText] = useState(value);
   const [given, setGiven] = useState(value);
@@ -35,6 +38,7 @@ export default function TextBox({
       value={text}
       onChangeText={(typed) => {
         setText(typed);
+        typedTexts?.set(id, { label, text: typed });
         onChangeText(typed);
       }}
       placeholderTextColor={colors.textSecondary}

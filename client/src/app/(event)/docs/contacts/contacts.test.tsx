@@ -14,7 +14,6 @@ import {
   type,
 } from "../../../../../test/app";
 
-jest.mock("expo-clipboard", () => ({ setStringAsync: jest.fn(async () => true) }));
 jest.mock("expo-document-picker", () => ({ getDocumentAsync: jest.fn() }));
 jest.mock("react-native-webview", () => ({ WebView: "WebView" }));
 // Node's own refuses a part that names a file by its address.
