@@ -144,6 +144,23 @@ test("the sign-in screen does not show what was typed before the sign-in ran out
   expect(screen.queryByText(/Tape all cables/)).toBeNull();
 });
 
+async function letSignInExpire() {
+  answerCalls({ "GET /me": refusal, "POST /auth/refresh": refusal });
+  await api("GET", "/me").catch(() => undefined);
+}
+
+test.each([
+  ["ends", () => endSession({ keepData: true })],
+  ["expires", letSignInExpire],
+])("an open question goes, with its text, when the sign-in %s", async (_, leave) => {
+  const task = await editTask();
+  await receiveRows({}, { tasks: [{ id: task.id, version: 1000 }] });
+  await screen.findByText(/Title: Tape all cables/);
+  await act(leave);
+  expect(screen.queryByText(/Tape all cables/)).toBeNull();
+  await screen.findByLabelText("E-mail address");
+});
+
 test("after sign-out the phone still knows its server, also when it starts again", async () => {
   await launchSignedIn();
   await act(signOut);
@@ -172,8 +189,7 @@ test("calls that meet a 401 share one refresh", async () => {
 test("an expired sign-in keeps the outbox, until another user agrees to lose it", async () => {
   await launchSignedIn();
   await act(async () => (await openEvent(EVENT.id)).engine.create("acts", { name: "Unsent" }));
-  answerCalls({ "GET /me": refusal, "POST /auth/refresh": refusal });
-  await act(() => api("GET", "/me").catch(() => undefined));
+  await act(letSignInExpire);
   await screen.findByLabelText("E-mail address");
   expect(await queuedRequests()).toHaveLength(1);
 

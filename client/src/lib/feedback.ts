@@ -3,6 +3,7 @@ import Toast from "react-native-toast-message";
 import { create } from "zustand";
 import { i18n } from "./i18n";
 import { usePreferences } from "./preferences";
+import { useSession } from "./session";
 
 const LONG_TOAST_MS = 7000;
 
@@ -64,9 +65,16 @@ export const useQuestion = create<{ open?: Question & { answer(confirmed: boolea
   () => ({}),
 );
 
+const dismissQuestion = () => useQuestion.getState().open?.answer(false);
+
+// It would stay above the sign-in screen, for anyone to read.
+useSession.subscribe(({ phase }, before) => {
+  if (before.phase === "signedIn" && phase !== "signedIn") dismissQuestion();
+});
+
 /** Asks in a dialog, and resolves to whether the user confirmed. */
 export function confirm(question: Question): Promise<boolean> {
-  useQuestion.getState().open?.answer(false);
+  dismissQuestion();
   return new Promise((resolve) => {
     const answer = (confirmed: boolean) => {
       useQuestion.setState({ open: undefined });
