@@ -38,7 +38,7 @@ const TESTS = {
     if (flags.long) await run("vitest run --project faults kills badRequests", { env });
   },
   faults: () => run("vitest run --project faults"),
-  // A process for each preset: workers that share one would each compile all of React Native.
+  // A process for each preset: workers that share one would each compile the whole app.
   phone: () =>
     Promise.all(
       ["ios", "android"].map((preset) =>
