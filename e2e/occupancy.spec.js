@@ -220,7 +220,7 @@ test("check 11: a liaison houses an act, prints its sign, absorbs a delay and me
   await button(page, /^Room 1/).click();
   await button(sheet(page), "Door sign").click();
   expect(await printAndRead(browser, await lastPrintout(page))).toMatchObject([
-    { widthMm: 297, heightMm: 210, text: "Room 1Kiosk RoyalFri 12 Jul19:00–22:00" },
+    { widthMm: 297, heightMm: 210, text: "Room 1 Kiosk Royal Fri 12 Jul 19:00–22:00" },
   ]);
   await button(sheet(page), "Close").click();
 

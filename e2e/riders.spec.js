@@ -78,7 +78,7 @@ test("checks 3 and 4: a three-page rider becomes a pack list, is half packed and
     const labels = await printAndRead(browser, await lastPrintout(crew));
     expect(labels).toMatchObject(Array(4).fill({ widthMm, heightMm }));
     expect(labels[0].text).toMatch(
-      /^Paper Lanterns3 × cymbal standsFri,? 9 Jul, 20:00 · Lake Stage$/,
+      /^Paper Lanterns 3 × cymbal stands Fri,? 9 Jul, 20:00 · Lake Stage$/,
     );
   }
 

@@ -153,7 +153,7 @@ test("a dispatcher without signal adds a van, splits, dispatches and stands in f
   await expect.poll(() => lastPrintout(desk)).toContain("Run sheet");
   expect(
     (await printAndRead(browser, await lastPrintout(desk))).map(
-      ({ text }) => text.split("Run sheet")[0],
+      ({ text }) => text.split(" Run sheet")[0],
     ),
   ).toEqual(["Ben", "Cara"]);
   const [download] = await Promise.all([

@@ -18,7 +18,8 @@ export async function printAndRead(browser, html) {
       widthMm: toMillimetres(width),
       heightMm: toMillimetres(height),
       items,
-      text: items.map((item) => item.str).join(""),
+      // Where a line wraps depends on the system's fonts, so each line's end reads as a space.
+      text: items.map(({ str, hasEOL }) => (hasEOL ? `${str} ` : str)).join(""),
     });
   }
   await pdf.destroy();

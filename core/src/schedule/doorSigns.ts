@@ -1,3 +1,4 @@
+import { fittedSize } from "../fitText";
 import { A4_LANDSCAPE, markup, printout, type Printout } from "../html";
 import type { TimeFormats } from "../time/format";
 import { DAY } from "../time/zone";
@@ -15,37 +16,13 @@ const PARTS = {
   times: { height: 32, largest: 26 },
 };
 
-/** A print template runs no script, so widths are guessed: generously, in em, for any bold sans serif. */
-function widthOf(text: string): number {
-  let width = 0;
-  for (const character of text)
-    if (/[ijlI.,:;'!| ]/.test(character)) width += 0.42;
-    else if (/[a-ln-vx-z\d]/.test(character)) width += 0.7;
-    else if (/[A-LN-VX-Zà-åç-ÿ]/.test(character)) width += 0.82;
-    else if (/[а-еёзи-лн-ух-чъь-эя]/.test(character)) width += 0.76;
-    else width += 1.2;
-  return width;
-}
-
-function linesNeeded(words: readonly number[], lineWidth: number): number {
-  let lines = 0;
-  let used = Infinity;
-  for (const word of words) {
-    const joined = used + widthOf(" ") + word;
-    if (joined > lineWidth) lines += Math.ceil(word / lineWidth);
-    used = joined > lineWidth ? word % lineWidth : joined;
-  }
-  return lines;
-}
-
-/** The largest type in which a text fills its box. Words stay whole while that leaves them readable. */
-function fittedSize(text: string, { height, largest }: (typeof PARTS)["name"]): number {
-  const words = text.split(/\s+/).map(widthOf);
-  const keepingWords = WIDTH_MM / Math.max(...words);
-  let size = Math.min(largest, Math.max(keepingWords, PARTS.room.largest));
-  while (linesNeeded(words, WIDTH_MM / size) * size * LINE_HEIGHT > height) size *= 0.97;
-  return Math.floor(size * 10) / 10;
-}
+const sizeOf = (text: string, part: keyof typeof PARTS) =>
+  fittedSize(text, {
+    ...PARTS[part],
+    width: WIDTH_MM,
+    wholeWordsFrom: PARTS.room.largest,
+    lineHeight: LINE_HEIGHT,
+  });
 
 /** The name for anything that hangs on a door: an alias hides the act's own. */
 export function publicNameOf(schedule: Schedule, entry: Entry): string {
@@ -82,7 +59,7 @@ export function doorSigns(
     };
     const parts = (Object.keys(PARTS) as (keyof typeof PARTS)[]).map(
       (part) =>
-        markup`<div class="${part}" style="height:${PARTS[part].height}mm;font-size:${fittedSize(texts[part], PARTS[part])}mm"><p dir="auto">${texts[part]}</p></div>`,
+        markup`<div class="${part}" style="height:${PARTS[part].height}mm;font-size:${sizeOf(texts[part], part)}mm"><p dir="auto">${texts[part]}</p></div>`,
     );
     return markup`<section class="sheet">${parts}</section>`;
   });

@@ -1,4 +1,5 @@
 import { toCsv } from "../csv";
+import { fittedSize } from "../fitText";
 import { A4, A4_LANDSCAPE, markup, printout } from "../html";
 import type { Language } from "../language";
 import { groupBy, sortBy } from "../lists";
@@ -15,10 +16,9 @@ const WORDS = {
   luggage: { en: "luggage", de: "Gepäck" },
 };
 
-const SIGN_WIDTH_MM = 265;
-const SIGN_HEIGHT_MM = 140;
-/** A bold letter is at most about this wide, as a share of its size. */
-const LETTER_WIDTH = 0.75;
+/** In millimetres. */
+const SIGN_NAME = { width: 265, height: 140, largest: 60, wholeWordsFrom: 15, lineHeight: 1.1 };
+const SIGN_EVENT = { ...SIGN_NAME, height: 25, largest: 9 };
 
 export interface Office {
   event: { name: string; timezone: string };
@@ -93,17 +93,12 @@ export function runSheets(day: string, rides: readonly Ride[], office: Office) {
 
 /** One name, as large as it fits, to hold up at an arrivals gate. */
 export function nameSign(name: string, eventName: string) {
-  const longestWord = Math.max(...name.split(/\s+/).map((word) => word.length));
-  // Wrapping leaves lines half empty, hence twice the letters' own area.
-  const byArea = Math.sqrt((SIGN_WIDTH_MM * SIGN_HEIGHT_MM) / (2 * LETTER_WIDTH * name.length));
-  const sizeMm =
-    Math.floor(Math.min(60, SIGN_WIDTH_MM / (LETTER_WIDTH * longestWord), byArea)) || 1;
   return printout({
     ...A4_LANDSCAPE,
     title: name,
     marginMm: 15,
-    css: `.sheet { height: 178mm; overflow: hidden; display: flex; flex-direction: column; justify-content: center; gap: 10mm; text-align: center }
-      h1 { font-size: ${sizeMm}mm; line-height: 1.1 } p { font-size: 9mm }`,
+    css: `.sheet { height: 178mm; overflow: hidden; display: flex; flex-direction: column; justify-content: center; gap: 10mm; text-align: center; line-height: ${SIGN_NAME.lineHeight} }
+      h1 { font-size: ${fittedSize(name, SIGN_NAME)}mm } p { font-size: ${fittedSize(eventName, SIGN_EVENT)}mm }`,
     body: markup`<section class="sheet"><h1>${name}</h1><p>${eventName}</p></section>`,
   });
 }
