@@ -24,20 +24,24 @@ const NAMES = [
 const format = timeFormats(CALENDAR.timezone, "en");
 const squeezed = (text) => text.normalize("NFKC").replace(/\s/g, "");
 
-/** The texts that leave their boxes, on a system that prints in a wide font. */
-async function overflowing(page, html, widthMm, boxes) {
-  await page.setContent(
-    `${html}<style>body { width: ${widthMm}mm; font-family: "DejaVu Sans", Verdana }</style>`,
-  );
-  return page.locator(boxes).evaluateAll((all) =>
-    all
-      .filter((box) => {
-        // Letters reach a little beyond a tight line.
-        const slack = parseFloat(getComputedStyle(box).fontSize) / 3;
-        return box.scrollHeight > box.clientHeight + slack || box.scrollWidth > box.clientWidth;
-      })
-      .map((box) => box.textContent),
-  );
+/** The texts that need more room than their boxes have, in this system's font or in a wide one. */
+async function overflowing(page, html, widthMm, selector) {
+  const texts = [];
+  for (const font of ["", 'font-family: "DejaVu Sans", Verdana']) {
+    await page.setContent(`${html}<style>body { width: ${widthMm}mm; ${font} }</style>`);
+    const found = await page.locator(selector).evaluateAll((boxes) => {
+      const heights = boxes.map((box) => box.offsetHeight);
+      for (const { style } of boxes)
+        Object.assign(style, { height: "auto", webkitLineClamp: "none" });
+      return boxes
+        .filter(
+          (box, index) => box.offsetHeight > heights[index] || box.scrollWidth > box.offsetWidth,
+        )
+        .map((box) => box.textContent);
+    });
+    texts.push(...found);
+  }
+  return texts;
 }
 
 test("check 11: any name fits its own A4 page, whole, as text and clear of the other lines @laptop", async ({
@@ -72,7 +76,7 @@ test("a name sign holds any name and any event's name on one page @laptop", asyn
   expect(pages.map(({ text }) => squeezed(text))).toEqual([squeezed(`${NAMES[2]}Testival`)]);
 });
 
-test("a label holds names of 80 letters whole, and marks where it cuts a longer one @laptop", async ({
+test("a label holds a long name whole, and marks where it cuts a longer one @laptop", async ({
   browser,
   page,
 }) => {
