@@ -47,6 +47,7 @@ interface TextBox {
 /** The largest type in which a text fits its box. */
 export function fittedSize(text: string, box: TextBox): number {
   const words = text.split(/[ \t\r\n]+/).map(widthOf);
+  // Just under the full width, so that rounding cannot break the longest word.
   const keepingWords = (0.99 * box.width) / Math.max(...words);
   let size = Math.min(box.largest, Math.max(keepingWords, box.wholeWordsFrom));
   while (linesNeeded(words, box.width / size) * size * box.lineHeight > box.height) size *= 0.97;

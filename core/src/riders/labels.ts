@@ -3,6 +3,7 @@ import { markup, printout, type Printout } from "../html";
 import type { Row } from "../rows/registry";
 import type { TimeFormats } from "../time/format";
 import { toMs } from "../time/zone";
+import { itemTitle } from "./packing";
 
 /** Brother QL die-cut labels. Long ones are printed along the roll, so they lie on their side. */
 export const LABEL_SIZES = {
@@ -53,7 +54,8 @@ export function labelPrintout(job: {
     const lines = Math.floor(box.height / (pt * LINE_HEIGHT));
     return markup`<p style="font-size: ${pt}pt; -webkit-line-clamp: ${lines}">${content}</p>`;
   };
-  const where = job.set && describeSet(job.set, job.format);
+  const act = text(job.actName, actPt, "act");
+  const set = text(job.set ? describeSet(job.set, job.format) : "", actPt * 0.9, "set");
   return printout({
     title: job.actName,
     widthMm,
@@ -65,8 +67,8 @@ export function labelPrintout(job: {
       p { display: -webkit-box; -webkit-box-orient: vertical; line-height: ${LINE_HEIGHT}; overflow: hidden; font-weight: 700 }
       p:nth-child(3) { font-weight: 400 }`,
     body: job.items.map(
-      ({ name, qty }) =>
-        markup`<div class="sheet">${text(job.actName, actPt, "act")}${text(`${qty} × ${name}`, itemPt, "item")}${text(where ?? "", actPt * 0.9, "set")}</div>`,
+      (item) =>
+        markup`<div class="sheet">${act}${text(itemTitle(item), itemPt, "item")}${set}</div>`,
     ),
   });
 }

@@ -54,3 +54,5 @@ export const toPackItem = (item: Row<"rider-items">) => ({
   ...pick(item, ["id", "riderId", "category", "name", "qty", "notes", "position"]),
   status: "open" as const,
 });
+
+export const itemTitle = ({ qty, name }: { qty: number; name: string }) => `${qty} × ${name}`;

@@ -19,8 +19,6 @@ export function useItemsOf<Name extends ItemCollection>(collection: Name) {
   }, [items]);
 }
 
-export const itemTitle = ({ qty, name }: ListedItem) => `${qty} × ${name}`;
-
 /** Translates the known categories, and leaves any other as it was typed. */
 export function useCategoryName() {
   const t = useT();

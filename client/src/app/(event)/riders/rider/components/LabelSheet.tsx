@@ -5,7 +5,7 @@ import {
   labelPrintout,
   type LabelSize,
 } from "@festival/core/riders/labels";
-import { byCategory } from "@festival/core/riders/packing";
+import { byCategory, itemTitle } from "@festival/core/riders/packing";
 import type { Row } from "@festival/core/rows/registry";
 import { useState } from "react";
 import { create } from "zustand";
@@ -21,7 +21,6 @@ import Tabs from "@/components/Tabs";
 import { useEvent } from "@/contexts/EventContext";
 import { useT } from "@/lib/i18n";
 import { print } from "@/lib/print";
-import { itemTitle } from "@/lib/riders/rows";
 import { useRow } from "@/lib/sync/rows";
 
 const SIZES = (Object.keys(LABEL_SIZES) as LabelSize[]).map((value) => ({

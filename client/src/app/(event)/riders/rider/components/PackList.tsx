@@ -1,6 +1,6 @@
 import { canWrite } from "@festival/core/access/permissions";
 import { PACK_STATUSES } from "@festival/core/riders/collections";
-import { packProgress } from "@festival/core/riders/packing";
+import { itemTitle, packProgress } from "@festival/core/riders/packing";
 import type { Row } from "@festival/core/rows/registry";
 import { useState } from "react";
 import { StyleSheet } from "react-native";
@@ -12,7 +12,6 @@ import SetDetail from "@/components/RiderCard/SetDetail";
 import Tabs from "@/components/Tabs";
 import { useEvent } from "@/contexts/EventContext";
 import { useT } from "@/lib/i18n";
-import { itemTitle } from "@/lib/riders/rows";
 import ItemList from "./ItemList";
 import ItemSheet from "./ItemSheet";
 import LabelSheet from "./LabelSheet";

@@ -1,4 +1,5 @@
 import { managesRiders } from "@festival/core/riders/collections";
+import { itemTitle } from "@festival/core/riders/packing";
 import type { Row } from "@festival/core/rows/registry";
 import { useState } from "react";
 import { StyleSheet } from "react-native";
@@ -10,7 +11,6 @@ import ListItem from "@/components/ListItem";
 import { useEvent } from "@/contexts/EventContext";
 import { useT } from "@/lib/i18n";
 import { acceptRider } from "@/lib/riders/commands";
-import { itemTitle } from "@/lib/riders/rows";
 import ItemList from "./ItemList";
 import ItemSheet from "./ItemSheet";
 import ReviewHeader from "./ReviewHeader";
