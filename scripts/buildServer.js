@@ -36,7 +36,8 @@ async function bundle() {
     platform: "node",
     format: "esm",
     target: "node20",
-    // The installed package gets these; all else, such as core and its libraries, is bundled.
+    // The installed package gets these. All else is bundled: core with its libraries, and
+    // libraries of many small files, which would slow each start of the server and its workers.
     external: Object.keys(dependencies),
   });
 }
