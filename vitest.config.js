@@ -36,7 +36,7 @@ export default defineConfig({
     projects: [
       ON_POSTGRES
         ? project("api", apiTests())
-        : project("unit", ["core/src/**/*.test.ts", "server/src/**/*.test.ts"]),
+        : project("unit", ["core/src/**/*.test.ts", "server/src/**/*.test.ts", "client/*.test.js"]),
       project("faults", ["server/test/faults/*.test.js"]),
       project("install", ["server/test/install.test.js"]),
     ],

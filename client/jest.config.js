@@ -1,7 +1,6 @@
 const { transformIgnorePatterns } = require("jest-expo/jest-preset");
 
-// The drawer's animations are worklets, which only Babel can compile.
-const LIBRARY = "/node_modules/(?!react-native-drawer-layout/).+";
+const WITH_WORKLETS = "/(react-native-drawer-layout|components/Timeline|dashboard/components)/";
 const FLOW = { syntax: "flow", jsx: true, all: true, components: true, enums: true };
 
 const swc = (parser, platform) => [
@@ -25,17 +24,14 @@ const project = (platform) => ({
   displayName: platform,
   testMatch: ["<rootDir>/src/**/*.test.{ts,tsx}"],
   resolver: "react-native-worklets/jest/resolver.js",
-  // Our own code is compiled by Babel, as for phones. On the libraries it would take a minute.
+  // Only Babel can compile worklets. On all the rest it would take over a minute.
   transform: {
-    [`${LIBRARY}\\.tsx?$`]: swc({ syntax: "typescript" }, platform),
-    [`${LIBRARY}\\.jsx?$`]: swc(FLOW, platform),
-    "\\.[jt]sx?$": [
+    [`${WITH_WORKLETS}.+\\.[jt]sx?$`]: [
       "babel-jest",
-      {
-        caller: { name: "metro", bundler: "metro", platform },
-        plugins: ["dynamic-import-node"],
-      },
+      { caller: { name: "metro", bundler: "metro", platform } },
     ],
+    "\\.tsx?$": swc({ syntax: "typescript" }, platform),
+    "\\.jsx?$": swc(FLOW, platform),
   },
   transformIgnorePatterns: transformIgnorePatterns.map((pattern) =>
     pattern.replace("(?!(", "(?!(@shopify|@gorhom|@notifee|uuid|"),

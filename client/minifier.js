@@ -1,3 +1,4 @@
+const remapping = require("@jridgewell/remapping");
 const { minify } = require("@swc/core");
 
 /** Metro's minifier interface on SWC, which is much faster than its default, Terser. */
@@ -7,7 +8,8 @@ module.exports = async ({ code, map, reserved }) => {
     mangle: { reserved },
     module: false,
     format: { asciiOnly: true },
-    sourceMap: { content: JSON.stringify(map) },
+    sourceMap: true,
   });
-  return { code: result.code, map: JSON.parse(result.map) };
+  // SWC can join the two maps itself, but then keeps positions for code that it has dropped.
+  return { code: result.code, map: remapping([result.map, map], () => null) };
 };
