@@ -1,6 +1,12 @@
 const { transformIgnorePatterns } = require("jest-expo/jest-preset");
 
-const WITH_WORKLETS = "/(react-native-drawer-layout|components/Timeline|dashboard/components)/";
+/** Code with worklets or "use dom". On all the rest, Babel would take over a minute. */
+const NEEDS_BABEL = [
+  "react-native-drawer-layout/",
+  "components/Timeline/",
+  "dashboard/components/Tile",
+  "FleetMap/LeafletMap",
+];
 const FLOW = { syntax: "flow", jsx: true, all: true, components: true, enums: true };
 
 const swc = (parser, platform) => [
@@ -24,9 +30,8 @@ const project = (platform) => ({
   displayName: platform,
   testMatch: ["<rootDir>/src/**/*.test.{ts,tsx}"],
   resolver: "react-native-worklets/jest/resolver.js",
-  // Only Babel can compile worklets. On all the rest it would take over a minute.
   transform: {
-    [`${WITH_WORKLETS}.+\\.[jt]sx?$`]: [
+    [`/(${NEEDS_BABEL.join("|")}).*\\.[jt]sx?$`]: [
       "babel-jest",
       { caller: { name: "metro", bundler: "metro", platform } },
     ],
