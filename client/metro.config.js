@@ -12,6 +12,9 @@ config.cacheVersion += `${process.env.EXPO_PUBLIC_SENTRY_DSN} ${__dirname}`;
 config.transformer.minifierPath = require.resolve("./minifier");
 // The minifier shortens these names anyway.
 config.transformer.unstable_disableNormalizePseudoGlobals = true;
+// Only for the `bundles` check: it assumes that no file changes meanwhile.
+if (process.env.CHECK_BOTH_PHONES)
+  config.transformerPath = require.resolve("./bothPhonesTransformer");
 
 // Metro keeps whatever an index file names. These two would add half a megabyte that is never run.
 config.resolver.resolveRequest = (context, name, platform) => {

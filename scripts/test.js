@@ -26,7 +26,7 @@ const CHECKS = {
   bundles: () =>
     aside(
       "expo export --platform ios --platform android --no-bytecode --no-minify --output-dir ../.cache/phone-bundles",
-      { cwd: "client" },
+      { cwd: "client", env: { CHECK_BOTH_PHONES: "1" } },
     ),
 };
 
