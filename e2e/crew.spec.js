@@ -102,6 +102,18 @@ async function dragWidget(page, from, to, hasTouch) {
   await pointer.up();
 }
 
+/** Presses a control before its new sheet has moved, and lets go once the sheet stands. */
+async function clickWhileSheetRises(page, opener, control) {
+  const realNow = await page.evaluateHandle(() => Date.now);
+  await page.evaluate((stopped) => void (Date.now = () => stopped), Date.now());
+  await opener.click();
+  await control.hover();
+  await page.mouse.down();
+  await realNow.evaluate((now) => void (Date.now = now));
+  await expect(sheet(page)).toHaveCSS("transform", "matrix(1, 0, 0, 1, 0, 0)");
+  await page.mouse.up();
+}
+
 test("tasks reach the dashboard, whose widgets are dragged, removed and kept", async ({
   festival,
   openAs,
@@ -129,9 +141,9 @@ test("tasks reach the dashboard, whose widgets are dragged, removed and kept", a
     .poll(savedOrder)
     .toEqual(["news", "timetable", "tasks", "riders", "shuttles", "resources"]);
 
-  await button(page, "Add or remove widgets").click();
+  const packing = page.getByRole("checkbox", { name: "Packing progress" });
+  await clickWhileSheetRises(page, button(page, "Add or remove widgets"), packing);
   await expect(sheet(page).getByRole("checkbox")).toHaveCount(4);
-  await page.getByRole("checkbox", { name: "Packing progress" }).click();
   await expect.poll(savedOrder).not.toContain("riders");
   await page.reload();
   await expect(page.getByTestId(/^widget-/)).toHaveText([/Latest news/, /Next slots/, /My tasks/]);

@@ -11,6 +11,9 @@ import { useT } from "@/lib/i18n";
 import { useLayout } from "@/lib/layout";
 import { USE_NATIVE_DRIVER } from "@/lib/platform";
 
+// Under half a touch target, so that a control stays under a press made while the sheet rises.
+const RISE = 16;
+
 export interface SheetProps {
   title: string;
   onClose(): void;
@@ -27,7 +30,7 @@ function Panel({ title, onClose, footer, fill, wide, children }: SheetProps) {
   const colors = useColors();
   const { bottom } = useSafeAreaInsets();
   const { isDesktop } = useLayout();
-  const [rise] = useState(() => new Animated.Value(40));
+  const [rise] = useState(() => new Animated.Value(RISE));
   useEffect(
     () =>
       Animated.timing(rise, {
