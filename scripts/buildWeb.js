@@ -28,7 +28,7 @@ async function writeServiceWorker() {
     swDest: join(OUTPUT, "service-worker.js"),
     navigateFallback: "index.html",
     navigateFallbackAllowlist: [/^\/(e\/.*|my-events|account|sign-in)?(\?.*)?$/],
-    importScripts: ["/notification-taps.js"],
+    importScripts: ["/claim-pages.js", "/notification-taps.js"],
     inlineWorkboxRuntime: true,
     clientsClaim: true,
     skipWaiting: true,

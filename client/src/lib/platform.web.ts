@@ -34,5 +34,9 @@ export const coveredProps: typeof phone.coveredProps = (covered) =>
 // The service worker keeps the app itself, so that it reloads offline.
 if (!__DEV__ && "serviceWorker" in navigator) {
   void navigator.serviceWorker.register("/service-worker.js");
+  // It misses a page that was still loading when it became active.
+  void navigator.serviceWorker.ready.then(({ active }) => {
+    if (!navigator.serviceWorker.controller) active?.postMessage("claim");
+  });
   void navigator.storage.persist?.();
 }
